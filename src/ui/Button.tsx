@@ -1,6 +1,6 @@
 import { ActivityIndicator, StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
 import { Icon, type IconName } from './Icon';
-import { Text } from './Text';
+import { Hint, Text } from './Text';
 import { colours, glow, radius, space, type Colour } from './theme';
 import { Touchable } from './Touchable';
 
@@ -82,9 +82,7 @@ export function ToolButton({ label, onPress, icon, isDisabled, style }: IconButt
   return (
     <Touchable onPress={onPress} disabled={isDisabled} style={[styles.tool, style]}>
       <Icon name={icon} size={22} />
-      <Text variant="caption" colour="muted" isCentred>
-        {label}
-      </Text>
+      <Hint isCentred>{label}</Hint>
     </Touchable>
   );
 }

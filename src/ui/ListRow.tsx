@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { Icon, type IconName } from './Icon';
 import { Column } from './Stack';
-import { Text } from './Text';
+import { Hint, Text } from './Text';
 import { colours, glow, radius, space, type Colour } from './theme';
 import { Touchable } from './Touchable';
 
@@ -20,11 +20,7 @@ function RowLabels({ label, hint, icon, colour }: Labels) {
         <Text variant="strong" colour={colour}>
           {label}
         </Text>
-        {hint && (
-          <Text variant="caption" colour="muted">
-            {hint}
-          </Text>
-        )}
+        {hint && <Hint>{hint}</Hint>}
       </Column>
     </>
   );

@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 import { Column, Row } from './Stack';
-import { Text } from './Text';
+import { Hint, Text } from './Text';
 import { TOUCH_SIZE, colours, glow, radius } from './theme';
 import { useSlider, type SliderOptions } from './useSlider';
 
@@ -23,11 +23,7 @@ export function Slider({ hint, ...options }: SliderOptions & { readonly hint?: s
           <View style={styles.thumb} />
         </Row>
       </View>
-      {hint && (
-        <Text variant="caption" colour="muted">
-          {hint}
-        </Text>
-      )}
+      {hint && <Hint>{hint}</Hint>}
     </Column>
   );
 }

@@ -17,3 +17,8 @@ export function Text({ variant = 'body', colour = 'text', isCentred, style, ...p
     <NativeText maxFontSizeMultiplier={2} style={[typeScale[variant], look, style]} {...props} />
   );
 }
+
+/** Small print that explains or labels what it stands beside. */
+export function Hint(props: Omit<Props, 'variant' | 'colour'>) {
+  return <Text variant="caption" colour="muted" {...props} />;
+}

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, TextInput, View, type TextInputProps } from 'react-native';
 import { Icon, type IconName } from './Icon';
 import { Column, Row } from './Stack';
-import { Text } from './Text';
+import { Hint, Text } from './Text';
 import { TOUCH_SIZE, colours, radius, space, typeScale } from './theme';
 
 interface InputProps extends TextInputProps {
@@ -55,11 +55,7 @@ export function TextField({
           {error}
         </Text>
       ) : (
-        hint && (
-          <Text variant="caption" colour="muted">
-            {hint}
-          </Text>
-        )
+        hint && <Hint>{hint}</Hint>
       )}
     </Column>
   );

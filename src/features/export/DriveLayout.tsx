@@ -4,7 +4,7 @@ import { useMessages } from '@/i18n/useMessages';
 import { Card } from '@/ui/Card';
 import { Icon, type IconName } from '@/ui/Icon';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import { colours, space } from '@/ui/theme';
 
 function Entry({ icon, name }: { readonly icon: IconName; readonly name: string }) {
@@ -25,9 +25,7 @@ export function DriveLayout({ baseName }: { readonly baseName: string }) {
         <Icon name="drive" />
         <Column fills>
           <Text variant="strong">{t.exporting.drive}</Text>
-          <Text variant="caption" colour="muted">
-            {t.exporting.driveHint}
-          </Text>
+          <Hint>{t.exporting.driveHint}</Hint>
         </Column>
       </Row>
       <Column gap="m" style={styles.inside}>

@@ -7,7 +7,7 @@ import { IconButton } from '@/ui/Button';
 import { Chip } from '@/ui/Chip';
 import { toneOf } from '@/ui/Notice';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import { colours, radius, space } from '@/ui/theme';
 import { Touchable } from '@/ui/Touchable';
 import { CarPicture } from '../show/CarPicture';
@@ -54,17 +54,9 @@ export function ShowCard({
               </Text>
               {tag && <Chip label={tag} colour="accent" />}
             </Row>
-            <Text variant="caption" colour="muted" numberOfLines={tag ? undefined : 1}>
-              {songName}
-            </Text>
-            <Text variant="caption" colour="muted">
-              {dotted(carName(BODIES[carModel], t), clock(show.durationMs))}
-            </Text>
-            {footnote && (
-              <Text variant="caption" colour="muted">
-                {footnote}
-              </Text>
-            )}
+            <Hint numberOfLines={tag ? undefined : 1}>{songName}</Hint>
+            <Hint>{dotted(carName(BODIES[carModel], t), clock(show.durationMs))}</Hint>
+            {footnote && <Hint>{footnote}</Hint>}
             {remark ? (
               <Text variant="label" colour="accent">
                 {remark}

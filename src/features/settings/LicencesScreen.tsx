@@ -4,7 +4,7 @@ import { Card } from '@/ui/Card';
 import { Disclosure } from '@/ui/Disclosure';
 import { Busy } from '@/ui/Message';
 import { Page, Screen } from '@/ui/Screen';
-import { Text } from '@/ui/Text';
+import { Hint } from '@/ui/Text';
 import { Header } from '../shell/Header';
 
 /** Written by `npm run licences`. It is large, so it loads only here. */
@@ -15,9 +15,7 @@ function Licences({ loading }: { readonly loading: ReturnType<typeof loadLicence
     <Card>
       {use(loading).map(({ name, licence, text }) => (
         <Disclosure key={name} label={name} hint={licence}>
-          <Text selectable variant="caption" colour="muted">
-            {text}
-          </Text>
+          <Hint selectable>{text}</Hint>
         </Disclosure>
       ))}
     </Card>

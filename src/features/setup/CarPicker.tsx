@@ -3,7 +3,7 @@ import { BODIES, CAR_MODELS, type CarModel } from '@/engine/cars/bodies';
 import { useMessages } from '@/i18n/useMessages';
 import { Group } from '@/ui/Card';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import { colours, glow, radius, space } from '@/ui/theme';
 import { Touchable } from '@/ui/Touchable';
 import { useIsLandscape, useLayout } from '@/ui/useLayout';
@@ -42,20 +42,14 @@ export function CarPicker({ chosen, onChoose }: Props) {
                   >
                     {body.name}
                   </Text>
-                  <Text variant="caption" colour="muted">
-                    {[body.nickname, years].filter(Boolean).join('\n')}
-                  </Text>
+                  <Hint>{[body.nickname, years].filter(Boolean).join('\n')}</Hint>
                 </Column>
               </Touchable>
             </View>
           );
         })}
       </Row>
-      {BODIES[chosen].isApproximate && (
-        <Text variant="caption" colour="muted">
-          {t.cars.approximate}
-        </Text>
-      )}
+      {BODIES[chosen].isApproximate && <Hint>{t.cars.approximate}</Hint>}
     </Group>
   );
 }

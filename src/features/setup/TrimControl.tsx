@@ -6,7 +6,7 @@ import { MS_PER_SECOND, type Span } from '@/engine/math/time';
 import { MIN_EXCERPT_MS } from '@/engine/show/excerpt';
 import { useMessages } from '@/i18n/useMessages';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint } from '@/ui/Text';
 import { TextField } from '@/ui/TextField';
 import { TOUCH_SIZE, colours, radius, sectionColours, space } from '@/ui/theme';
 import { useSlider } from '@/ui/useSlider';
@@ -70,9 +70,7 @@ function Legend({ sections }: Pick<Analysis, 'sections'>) {
       {[...new Set(sections.map(({ kind }) => kind))].map((kind) => (
         <Row key={kind} gap="xs">
           <View style={[styles.dot, { backgroundColor: sectionColours[kind] }]} />
-          <Text variant="caption" colour="muted">
-            {t.music.sectionKinds[kind]}
-          </Text>
+          <Hint>{t.music.sectionKinds[kind]}</Hint>
         </Row>
       ))}
     </Row>
@@ -123,9 +121,7 @@ export function TrimControl({ analysis, trim, onChange }: Props) {
         <TimeField {...start} label={t.setup.trimStart} />
         <TimeField {...end} label={t.setup.trimEnd} />
       </Row>
-      <Text variant="caption" colour="muted">
-        {t.setup.trimHint}
-      </Text>
+      <Hint>{t.setup.trimHint}</Hint>
     </Column>
   );
 }

@@ -5,7 +5,7 @@ import { useMessages } from '@/i18n/useMessages';
 import { windowControls } from '@/platform/windowControls';
 import { IconButton } from '@/ui/Button';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import { space } from '@/ui/theme';
 import { goBack } from './navigation';
 
@@ -41,11 +41,7 @@ export function TitleBar({
         >
           {title}
         </Text>
-        {subtitle && (
-          <Text variant="caption" colour="muted">
-            {subtitle}
-          </Text>
-        )}
+        {subtitle && <Hint>{subtitle}</Hint>}
       </Column>
       {children}
     </Row>
