@@ -90,6 +90,15 @@ if (Platform.OS === 'ios') {
     expect(await open()).toBe('signed_out');
   });
 
+  test('another account gets nothing until the user links it', async () => {
+    const link = (await place.link())!;
+    await writeByte((await place.open(link)) as SyncFolder, 'a.show');
+    phoneCloud.reset();
+    expect(await place.open(link)).toBe('other_account');
+    const relinked = (await place.open((await place.link(link))!)) as SyncFolder;
+    expect(await relinked.names()).toEqual([]);
+  });
+
   test('each ring changes a key, and a key changed elsewhere is heard', async () => {
     await place.bell!.ring();
     const first = [...phoneCloud.keyValues];

@@ -18,7 +18,7 @@ export interface SyncLink {
   readonly address: string;
 }
 
-export const SYNC_REFUSALS = ['signed_out', 'no_permission'] as const;
+export const SYNC_REFUSALS = ['signed_out', 'other_account', 'no_permission'] as const;
 export type SyncRefusal = (typeof SYNC_REFUSALS)[number];
 
 /** Where this device shares its library. */

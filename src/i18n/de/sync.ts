@@ -21,6 +21,8 @@ export const sync = {
   refusals: {
     signed_out:
       'Dieses Gerät ist nicht bei iCloud angemeldet, oder iCloud Drive ist für diese App aus. Deine Bibliothek ist noch da.',
+    other_account:
+      'Dies ist vielleicht nicht der iCloud-Account, für den du Sync eingeschaltet hast. Deshalb wurde nichts dorthin gesendet. Deine Bibliothek ist noch da.',
     no_permission:
       'Die App darf nicht mehr auf den Sync-Ordner zugreifen. Deine Bibliothek ist noch da.',
   },

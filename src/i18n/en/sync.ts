@@ -23,6 +23,8 @@ export const sync = {
   refusals: {
     signed_out:
       'This device is signed out of iCloud, or iCloud Drive is off for this app. Your library is still here.',
+    other_account:
+      'This may not be the iCloud account that you turned sync on for, so nothing was sent to it. Your library is still here.',
     no_permission:
       'The app no longer has permission to use the sync folder. Your library is still here.',
   } satisfies Record<SyncRefusal, string>,

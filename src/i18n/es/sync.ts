@@ -18,6 +18,8 @@ export const sync = {
   refusals: {
     signed_out:
       'No has iniciado sesión en iCloud en este dispositivo, o iCloud Drive está desactivado para esta app. Tu biblioteca sigue aquí.',
+    other_account:
+      'Puede que esta no sea la cuenta de iCloud para la que activaste la sincronización, así que no se le ha enviado nada. Tu biblioteca sigue aquí.',
     no_permission:
       'La app ya no tiene permiso para usar la carpeta de sincronización. Tu biblioteca sigue aquí.',
   },

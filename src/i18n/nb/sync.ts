@@ -18,6 +18,8 @@ export const sync = {
   refusals: {
     signed_out:
       'Denne enheten er ikke logget på iCloud, eller iCloud Drive er slått av for appen. Biblioteket ditt er her fortsatt.',
+    other_account:
+      'Dette er kanskje ikke iCloud-kontoen du slo på synkronisering for, så ingenting er sendt dit. Biblioteket ditt er her fortsatt.',
     no_permission:
       'Appen har ikke lenger tilgang til synkroniseringsmappen. Biblioteket ditt er her fortsatt.',
   },

@@ -18,6 +18,8 @@ export const sync = {
   refusals: {
     signed_out:
       'Dit apparaat is niet ingelogd bij iCloud, of iCloud Drive staat uit voor deze app. Je bibliotheek is er nog.',
+    other_account:
+      'Dit is mogelijk niet het iCloud-account waarvoor je synchronisatie hebt aangezet. Er is daarom niets naartoe gestuurd. Je bibliotheek is er nog.',
     no_permission:
       'De app heeft geen toegang meer tot de synchronisatiemap. Je bibliotheek is er nog.',
   },

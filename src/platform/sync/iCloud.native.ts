@@ -42,11 +42,22 @@ const folder: SyncFolder = {
   },
 };
 
+/**
+ * The library cannot say whose account is signed in. The system swaps the whole container with the
+ * account, so a mark in its hidden part tells the one that the user agreed to from any other.
+ */
+const accountMark = (address: string) => [`/linked-${address}`, CloudStorageScope.AppData] as const;
+
 export const iCloud: SyncPlace = {
   kind: 'iCloud',
-  link: () => Promise.resolve({ name: 'iCloud Drive', address: '' }),
-  async open() {
+  async link() {
+    const address = randomUUID();
+    if (await CloudStorage.isCloudAvailable()) await CloudStorage.mkdir(...accountMark(address));
+    return { name: 'iCloud Drive', address };
+  },
+  async open({ address }) {
     if (!(await CloudStorage.isCloudAvailable())) return 'signed_out';
+    if (!(await CloudStorage.exists(...accountMark(address)))) return 'other_account';
     await CloudStorage.mkdir(cloudPath(''), SCOPE);
     return folder;
   },

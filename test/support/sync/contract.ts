@@ -12,11 +12,11 @@ export const CONTRACT = {
   afterFailedWrite: ['a.show', 'b (copy 2).mp3'],
   afterRemovingTwice: ['b (copy 2).mp3'],
   afterRestart: [7],
-  linkedAgain: true,
+  afterLinkingAgain: [7],
 };
 
 export async function observeContract(place: SyncPlace): Promise<typeof CONTRACT> {
-  const link = (await place.link())!;
+  let link = await place.link();
   const open = async () => (await place.open(JSON.parse(JSON.stringify(link)))) as SyncFolder;
   const folder = await open();
   const names = async () => (await folder.names()).sort();
@@ -49,6 +49,7 @@ export async function observeContract(place: SyncPlace): Promise<typeof CONTRACT
   seen.afterRemovingTwice = await names();
 
   seen.afterRestart = await read('b (copy 2).mp3', 0, await open());
-  seen.linkedAgain = (await place.link(link))?.address === link.address;
+  link = await place.link(link);
+  seen.afterLinkingAgain = await read('b (copy 2).mp3', 0, await open());
   return seen;
 }
