@@ -15,6 +15,7 @@ export interface App {
   readonly platform: Platform;
   readonly library: Library;
   readonly preferences: Preferences;
+  /** Deaf to the store until it follows it. */
   readonly licence: Licence;
   readonly newShow: NewShow;
   readonly viewer: Viewer;
@@ -40,7 +41,6 @@ export async function openApp(platform: Platform): Promise<App> {
   const holdings = { platform, shelf, licence };
   const sync = new Sync(platform.syncPlace, holdings, await repository.value('sync'));
   void tidyUp(platform, shelf);
-  void licence.followStore();
   return {
     platform,
     library,

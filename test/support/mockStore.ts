@@ -6,7 +6,7 @@ export class MockStore implements Store {
   isReachable = true;
   /** What the next attempt to buy comes to. */
   nextPurchase: StoreAnswer['kind'] = 'owned';
-  private readonly listeners: ((answer: StoreAnswer) => void)[] = [];
+  private readonly listeners = new Set<(answer: StoreAnswer) => void>();
 
   async price() {
     return this.isReachable ? '€9,99' : undefined;
@@ -28,7 +28,8 @@ export class MockStore implements Store {
   }
 
   onPurchase(listener: (answer: StoreAnswer) => void) {
-    this.listeners.push(listener);
+    this.listeners.add(listener);
+    return () => void this.listeners.delete(listener);
   }
 
   async approvePendingPurchase() {

@@ -97,6 +97,7 @@ export async function testApp(overrides: Partial<Platform> = {}) {
 
   async function start() {
     const app = await openApp(platform);
+    app.licence.followStore();
     await settled();
     async function addShow({
       title = 'Show',

@@ -11,8 +11,8 @@ export interface Store {
   restore(): Promise<StoreAnswer>;
   /** Asks without a prompt, and completes a purchase that was interrupted. */
   ownership(): Promise<StoreAnswer>;
-  /** Reports a purchase that completes on its own, such as one that a parent approves later. */
-  onPurchase(listener: (answer: StoreAnswer) => void): void;
+  /** Reports a purchase that completes on its own, such as one that a parent approves later. Gives its stop. */
+  onPurchase(listener: (answer: StoreAnswer) => void): () => void;
 }
 
 /** Who decides whether this build is unlocked. */

@@ -14,6 +14,7 @@ import {
 export class Licence {
   entitlement: Entitlement;
   private readonly inTurn = createQueue();
+  private lastHeard: StoreAnswer | undefined;
 
   constructor(
     readonly edition: Edition,
@@ -70,18 +71,27 @@ export class Licence {
     }));
   }
 
-  /** A refund sends no event, so ownership is asked for again. Offline, the last answer holds. */
-  async followStore(): Promise<void> {
+  /** Asks the store now, and hears of purchases that complete on their own. Gives its stop. */
+  followStore(): (() => void) | undefined {
+    if (this.edition.kind !== 'store') return undefined;
+    void this.askStore();
+    return this.edition.store.onPurchase((answer) => void this.hear(answer));
+  }
+
+  /** A refund or a purchase made elsewhere may send no event. Offline, the last answer holds. */
+  async askStore(): Promise<void> {
     if (this.edition.kind !== 'store') return;
-    this.edition.store.onPurchase((answer) => void this.hear(answer));
-    await this.hear(await this.edition.store.ownership());
+    const heardBefore = this.lastHeard;
+    const answer = await this.edition.store.ownership();
+    // A slow "not owned" must not undo a purchase that completed meanwhile.
+    if (this.lastHeard === heardBefore) await this.hear(answer);
   }
 
   async hear(answer: StoreAnswer): Promise<void> {
-    if (answer.kind === 'owned')
-      await this.amend(() => ({ unlocked: true, purchaseToken: answer.purchaseToken }));
-    if (answer.kind === 'not_owned')
-      await this.amend(() => ({ unlocked: false, purchaseToken: null }));
+    if (answer.kind !== 'owned' && answer.kind !== 'not_owned') return;
+    this.lastHeard = answer;
+    const purchaseToken = answer.kind === 'owned' ? answer.purchaseToken : null;
+    await this.amend(() => ({ unlocked: purchaseToken !== null, purchaseToken }));
   }
 
   private amend(

@@ -17,9 +17,9 @@ import { FONTS } from '@/ui/fonts';
 import { Message } from '@/ui/Message';
 import { Screen } from '@/ui/Screen';
 import { colours } from '@/ui/theme';
-import { useSyncing } from '../sync/useSyncing';
 import { Crashed } from './Crashed';
 import { AppContext } from './useApp';
+import { useServices } from './useServices';
 
 const NAVIGATION_THEME = {
   ...DarkTheme,
@@ -51,7 +51,7 @@ export const AppRoot = observer(function AppRoot() {
       .then((opened) => setStart({ app: opened }))
       .catch((error: unknown) => setStart({ problem: problemOf(error) }));
   }, [media, filmer]);
-  useSyncing(app?.sync);
+  useServices(app);
 
   const deviceLanguages = useLocales().map(({ languageCode }) => languageCode);
   const language = chooseLanguage([app?.preferences.current.language ?? null, ...deviceLanguages]);

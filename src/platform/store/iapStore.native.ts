@@ -101,5 +101,8 @@ export const iapStore: Store = {
   buy,
   restore: () => ownership(restorePurchases),
   ownership: () => ownership(),
-  onPurchase,
+  onPurchase(listener) {
+    const subscription = onPurchase(listener);
+    return () => subscription.remove();
+  },
 };

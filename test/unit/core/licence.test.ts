@@ -34,6 +34,29 @@ test('a pending purchase unlocks when it is approved', async () => {
   expect(licence.isUnlocked).toBe(true);
 });
 
+test('a purchase made on another device is found by asking again', async () => {
+  const store = new MockStore();
+  const { licence } = await phoneWith(store);
+  await store.buy();
+  expect(licence.isUnlocked).toBe(false);
+  await licence.askStore();
+  expect(licence.isUnlocked).toBe(true);
+});
+
+test('an answer from before a purchase does not undo it', async () => {
+  const store = new MockStore();
+  const { licence } = await phoneWith(store);
+  let answerLate;
+  jest
+    .spyOn(store, 'ownership')
+    .mockReturnValueOnce(new Promise((answer) => (answerLate = answer)));
+  const asking = licence.askStore();
+  await licence.hear(await store.buy());
+  answerLate({ kind: 'not_owned' });
+  await asking;
+  expect(licence.isUnlocked).toBe(true);
+});
+
 test('the self-hosted edition counts no exports, and passes no unlock on', async () => {
   const { addShow, exporter, licence } = await testApp({ edition: { kind: 'selfHosted' } });
   for (let count = 0; count < 3; count++)
