@@ -51,7 +51,7 @@ export class Backups {
   private overAnyDeletion({ show, content }: Version): Version {
     const own = this.holdings.shelf.shows.get(show.id);
     const isRevived = own?.deletedAt && !show.keptFor && outranks(own, show);
-    return { show: isRevived ? this.library.revised(own, show) : show, content };
+    return { show: isRevived ? this.library.reviser.revised(own, show) : show, content };
   }
 
   private async run<Result>(

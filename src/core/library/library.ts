@@ -2,11 +2,12 @@ import { computed, makeObservable } from 'mobx';
 import { ANALYSIS_VERSION, type Analysis } from '@/engine/analysis/analysis';
 import { packTimeline, unpackTimeline } from '@/engine/show/packedTimeline';
 import type { Platform } from '../ports/platform';
+import { Reviser } from './reviser';
 import type { Shelf } from './shelf';
-import { nextStamp, tidyTitle, type Show } from './show';
+import { tidyTitle, type Show } from './show';
 import type { Song } from './song';
 import { judged, takeFields, type Take } from './take';
-import { hasEditsUnseenBy, keptEdits, withHandEdit, type Version } from './version';
+import { hasEditsUnseenBy } from './version';
 
 export interface LibraryEntry {
   readonly show: Show;
@@ -17,15 +18,14 @@ const lastEditedFirst = (a: Show, b: Show) => (a.updatedAt < b.updatedAt ? 1 : -
 
 /** The user's shows, and what the user can do to them. */
 export class Library {
+  readonly reviser: Reviser;
   private readonly seen = new Map<string, Show>();
-  /** Made anew at each start, so that two devices never share it, even if one is a clone. */
-  private readonly session: string;
 
   constructor(
     readonly shelf: Shelf,
     private readonly ports: Pick<Platform, 'nowMs' | 'newId' | 'sha256'>,
   ) {
-    this.session = ports.newId();
+    this.reviser = new Reviser(ports);
     makeObservable(this, { entries: computed, keptEdits: computed });
   }
 
@@ -79,7 +79,7 @@ export class Library {
   async create(title: string, song: Song, analysis: Analysis, take: Take): Promise<string> {
     const analysisJson = JSON.stringify(analysis);
     const show: Show = {
-      ...this.freshFields(title),
+      ...this.reviser.freshFields(title),
       ...takeFields(take),
       songHash: song.hash,
       analysisHash: await this.ports.sha256(new TextEncoder().encode(analysisJson)),
@@ -95,7 +95,7 @@ export class Library {
     return this.shelf.commit(async (read) => {
       const { show, content } = (await read(id)) ?? {};
       if (!show || !content) return {};
-      return { shows: [{ show: { ...show, ...this.freshFields(title) }, content }] };
+      return { shows: [{ show: { ...show, ...this.reviser.freshFields(title) }, content }] };
     });
   }
 
@@ -115,10 +115,10 @@ export class Library {
     return this.shelf.commit(async (read) => {
       const before = this.entry(id)?.show;
       if (!before) return {};
-      const isOurs = before.handEdits.at(-1)?.session === this.session;
-      const isUnseen = basis && !isOurs && hasEditsUnseenBy(before, basis);
-      const saved = { show: this.withNewTake(before, fields), content: { packedTimeline } };
-      return { shows: [saved, ...(isUnseen ? this.setAside(await read(id)) : [])] };
+      const isUnseen =
+        basis && !this.reviser.madeLastHandEdit(before) && hasEditsUnseenBy(before, basis);
+      const saved = { show: this.reviser.withNewTake(before, fields), content: { packedTimeline } };
+      return { shows: [saved, ...(isUnseen ? this.reviser.setAside(await read(id)) : [])] };
     });
   }
 
@@ -131,8 +131,10 @@ export class Library {
       const before = current?.show ?? { ...kept.show, id: kept.show.keptFor };
       const take = judged({ ...kept.show, timeline: unpackTimeline(kept.content.packedTimeline) });
       const fields = { ...takeFields(take), keptFor: null, deletedAt: null };
-      const recovered = { show: this.withNewTake(before, fields), content: kept.content };
-      return { shows: [recovered, this.deletion(kept.show), ...this.setAside(current)] };
+      const recovered = { show: this.reviser.withNewTake(before, fields), content: kept.content };
+      return {
+        shows: [recovered, this.reviser.deletion(kept.show), ...this.reviser.setAside(current)],
+      };
     }, 'recovered');
   }
 
@@ -141,53 +143,16 @@ export class Library {
     return this.shelf.commit(() => ({
       shows: [...this.shelf.shows.values()]
         .filter((show) => !show.deletedAt && (show.id === id || show.keptFor === id))
-        .map((show) => this.deletion(show)),
+        .map((show) => this.reviser.deletion(show)),
     }));
-  }
-
-  /** The version that follows `show`, and outranks it whatever this device's clock says. */
-  revised(show: Show, fields?: Partial<Show>): Show {
-    const updatedAt = nextStamp(show, this.ports.nowMs());
-    return { ...show, ...fields, updatedAt, revision: this.ports.newId() };
   }
 
   private edit(id: string, fields: Partial<Show>): Promise<void> {
     return this.shelf.commit(() => {
       const before = this.shelf.shows.get(id);
-      return before?.deletedAt === null ? { shows: [{ show: this.revised(before, fields) }] } : {};
+      return before?.deletedAt === null
+        ? { shows: [{ show: this.reviser.revised(before, fields) }] }
+        : {};
     });
-  }
-
-  private withNewTake(before: Show, fields: Partial<Show>): Show {
-    const show = this.revised(before, { ...fields, takeId: this.ports.newId() });
-    const edit = { session: this.session, at: show.updatedAt };
-    return show.editedManually ? { ...show, handEdits: withHandEdit(show, edit) } : show;
-  }
-
-  private deletion(before: Show): Version {
-    const show = this.revised(before);
-    return { show: { ...show, deletedAt: show.updatedAt } };
-  }
-
-  private setAside(version: Version | undefined): Version[] {
-    const hasEdits = version?.content && version.show.editedManually;
-    return hasEdits ? [keptEdits(version, this.ports.newId())] : [];
-  }
-
-  private freshFields(title: string) {
-    const { nowMs, newId } = this.ports;
-    const now = new Date(nowMs()).toISOString();
-    return {
-      id: newId(),
-      revision: newId(),
-      takeId: newId(),
-      title: tidyTitle(title),
-      handEdits: [],
-      keptFor: null,
-      exportCount: 0,
-      createdAt: now,
-      updatedAt: now,
-      deletedAt: null,
-    };
   }
 }
