@@ -15,6 +15,10 @@ class NativeDatabase {
     this.sqlite = phoneDatabases.get(this.path);
   }
 
+  async execAsync(source: string) {
+    this.sqlite.exec(source);
+  }
+
   async prepareAsync(statement: NativeStatement, source: string) {
     statement.source = source;
   }
