@@ -5,6 +5,7 @@ import { problemOf, type Problem } from '../failure';
 
 /** Timers are too coarse to give way after every channel. */
 const SLICE_MS = 4;
+const RETRY_MS = 3_000;
 
 const nextTask = () => new Promise<void>((resolve) => setTimeout(resolve));
 
@@ -19,13 +20,17 @@ async function packBetweenFrames(timeline: Timeline): Promise<void> {
   } while (!steps.next().done);
 }
 
-/** Saves each edit straight after it is shown. Those that come during a save share the next one. */
+/**
+ * Saves each edit straight after it is shown. Those that come during a save share the next one, and
+ * a save that fails is tried again until it works.
+ */
 export class Autosave {
   /** Some edit is not stored yet. */
   isBehind = false;
   problem: Problem | null = null;
   private editCount = 0;
   private isWorking = false;
+  private retry: ReturnType<typeof setTimeout> | undefined;
 
   constructor(
     private readonly timeline: () => Timeline,
@@ -40,11 +45,13 @@ export class Autosave {
     if (!this.isWorking) void this.catchUp();
   }
 
-  /** Without pausing between frames: for when the app is about to stop, or to try again. */
+  /** Without pausing between frames: for when the app is about to stop. */
   async saveNow(): Promise<void> {
     if (!this.isBehind) return;
     const { editCount } = this;
     const problem = await this.save().then(() => null, problemOf);
+    clearTimeout(this.retry);
+    if (problem) this.retry = setTimeout(() => void this.saveNow(), RETRY_MS);
     runInAction(() => {
       this.problem = problem;
       if (!problem && editCount === this.editCount) this.isBehind = false;

@@ -57,8 +57,9 @@ export class Draft {
   /** What the gesture under way would do. The show knows nothing of it yet. */
   proposal: Placing | null = null;
   readonly history = new History(bytesHeldBy, MAX_HISTORY_BYTES);
+  /** The show's take, for as long as nothing else replaces that. */
+  take: Take;
 
-  private ownTake: Take;
   /** What the selected clips cover, which comes back for as long as they keep moving. */
   private floating: { clips: readonly Clip[]; over: Timeline } | undefined;
 
@@ -67,7 +68,7 @@ export class Draft {
     private readonly selection: Selection,
     private readonly permission: Permission,
   ) {
-    this.ownTake = show.take;
+    this.take = show.take;
     makeObservable(this, {
       proposal: observableRef,
       shownTimeline: computed,
@@ -82,7 +83,7 @@ export class Draft {
 
   /** False once something else, such as Reroll, has replaced the show's take. */
   get isCurrent(): boolean {
-    return this.show.take === this.ownTake;
+    return this.show.take === this.take;
   }
 
   get timeline(): Timeline {
@@ -142,28 +143,28 @@ export class Draft {
     return true;
   }
 
-  undo(): void {
-    if (this.history.done.length > 0 && this.mayEdit()) this.goTo(this.history.back(), 'before');
+  /** Gives the patches that it took back. */
+  undo(): readonly Patch[] {
+    return this.history.canUndo && this.mayEdit() ? this.goTo(this.history.back(), 'before') : [];
   }
 
-  redo(): void {
-    if (this.history.undone.length > 0 && this.mayEdit())
-      this.goTo(this.history.forward(), 'after');
+  redo(): readonly Patch[] {
+    return this.history.canRedo && this.mayEdit() ? this.goTo(this.history.forward(), 'after') : [];
   }
 
-  private goTo(step: Step | undefined, state: 'before' | 'after'): void {
-    if (!step) return;
+  private goTo(step: Step, state: 'before' | 'after'): readonly Patch[] {
     const { places, range, ...facts } = step[state];
     const timeline = patched(this.timeline, step.patches, state);
     this.setTake({ ...facts, timeline });
     if (range) this.selection.setRange(range);
     else this.selection.setClips(places.map((place) => lift(timeline, place)));
+    return step.patches;
   }
 
   private setTake(fields: Omit<Take, 'origin' | 'report'>): void {
     this.floating = undefined;
-    this.ownTake = judged({ ...this.ownTake, ...fields });
-    this.show.edit(this.ownTake);
+    this.take = judged({ ...this.take, ...fields });
+    this.show.edit(this.take);
   }
 
   private beneathSelection(): Timeline {

@@ -1,5 +1,7 @@
+import { compareStructural } from 'mobx';
 import { gridOf } from '@/engine/editing/grid';
 import { tracksOf, type Track } from '@/engine/editing/tracks';
+import type { Take } from '../library/take';
 import type { OpenShow } from '../preview/openShow';
 import { Draft, type Permission } from './draft';
 import { Selection } from './selection';
@@ -19,27 +21,39 @@ export interface Editor {
 
 const FIRST_VIEW_MS = 8_000;
 
-function createEditor(show: OpenShow, permission: Permission): Editor {
-  const { timeline, origin } = show.take;
-  const tracks = tracksOf(show.body);
-  const selection = new Selection();
+/** The part of an editor that the user has arranged, and that can outlast a take. */
+type Desk = Pick<Editor, 'frameMs' | 'tracks' | 'viewport' | 'tools'>;
+
+function newDesk({ take: { timeline, origin }, body, music }: OpenShow): Desk {
+  const { frameMs, frameCount } = timeline;
+  const tracks = tracksOf(body);
   return {
-    show,
-    frameMs: timeline.frameMs,
+    frameMs,
     tracks,
-    selection,
-    draft: new Draft(show, selection, permission),
-    viewport: new Viewport(tracks, timeline.frameCount, FIRST_VIEW_MS / timeline.frameMs),
-    tools: new Tools(gridOf(show.music, timeline), origin === 'generated'),
+    viewport: new Viewport(tracks, frameCount, FIRST_VIEW_MS / frameMs),
+    tools: new Tools(gridOf(music, timeline), origin === 'generated'),
   };
+}
+
+/** Takes that agree on these have the same rows and the same grid. */
+function layoutOf({ settings, timeline }: Take): unknown[] {
+  const { carModel, tempoFeel, trim } = settings;
+  return [carModel, tempoFeel, trim, timeline.frameMs, timeline.frameCount];
 }
 
 const editors = new WeakMap<OpenShow, Editor>();
 
-/** The editor is as the user left it, undo included, until the show is closed or gets another take. */
+/**
+ * The editor is as the user left it until the show is closed. A take from elsewhere, such as Reroll
+ * or another device, ends undo and the selection, but keeps the view, the tools and the clipboard.
+ */
 export function editorOf(show: OpenShow, permission: Permission): Editor {
   const known = editors.get(show);
-  const editor = known?.draft.isCurrent ? known : createEditor(show, permission);
+  if (known?.draft.isCurrent) return known;
+  const stillFits = known && compareStructural(layoutOf(known.draft.take), layoutOf(show.take));
+  const selection = new Selection();
+  const draft = new Draft(show, selection, permission);
+  const editor = { ...(stillFits ? known : newDesk(show)), show, selection, draft };
   editors.set(show, editor);
   return editor;
 }

@@ -1,4 +1,4 @@
-import { action, makeObservable, observableRef } from 'mobx';
+import { action, computed, makeObservable, observableRef } from 'mobx';
 
 /** Steps that were taken, and those that were taken back and can be taken again. */
 export class History<Step> {
@@ -14,10 +14,20 @@ export class History<Step> {
     makeObservable(this, {
       done: observableRef,
       undone: observableRef,
+      canUndo: computed,
+      canRedo: computed,
       record: action,
       back: action,
       forward: action,
     });
+  }
+
+  get canUndo(): boolean {
+    return this.done.length > 0;
+  }
+
+  get canRedo(): boolean {
+    return this.undone.length > 0;
   }
 
   record(step: Step): void {
@@ -28,17 +38,17 @@ export class History<Step> {
     this.undone = [];
   }
 
-  back(): Step | undefined {
-    const steps = this.done.slice(-1);
+  back(): Step {
+    const [step] = this.done.slice(-1);
     this.done = this.done.slice(0, -1);
-    this.undone = [...this.undone, ...steps];
-    return steps.pop();
+    this.undone = [...this.undone, step];
+    return step;
   }
 
-  forward(): Step | undefined {
-    const steps = this.undone.slice(-1);
+  forward(): Step {
+    const [step] = this.undone.slice(-1);
     this.undone = this.undone.slice(0, -1);
-    this.done = [...this.done, ...steps];
-    return steps.pop();
+    this.done = [...this.done, step];
+    return step;
   }
 }

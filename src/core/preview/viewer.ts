@@ -1,3 +1,4 @@
+import { when } from 'mobx';
 import { followLibrary } from './followLibrary';
 import { OpenShow, type ShowServices } from './openShow';
 import {
@@ -9,11 +10,13 @@ import {
   type ShowSource,
 } from './showSource';
 
-/** Hands every screen of a show the same OpenShow, and keeps only one stored show in memory. */
+/** Hands every screen of a show the same OpenShow, and lets go of a saved show when another opens. */
 export class Viewer {
   private current: { id: string; show: Promise<OpenShow | undefined> } | undefined;
   private stopFollowing: (() => void) | undefined;
   private sampleShow: OpenShow | undefined;
+  /** Shows that were closed with edits that storage does not have yet. */
+  private readonly unsaved = new Map<string, OpenShow>();
 
   constructor(private readonly services: ShowServices) {}
 
@@ -47,11 +50,20 @@ export class Viewer {
   private close(): void {
     // Whoever asked for a show that failed to load has been told.
     void this.current?.show.then(
-      (show) => show?.releaseSound(),
+      (show) => show && this.putAway(show),
       () => undefined,
     );
     this.stopFollowing?.();
     this.current = this.stopFollowing = undefined;
+  }
+
+  private putAway(show: OpenShow): void {
+    show.releaseSound();
+    this.unsaved.set(show.id, show);
+    when(
+      () => !show.autosave.isBehind,
+      () => this.unsaved.delete(show.id),
+    );
   }
 
   private async load(id: string): Promise<OpenShow | undefined> {
@@ -59,6 +71,7 @@ export class Viewer {
     if (id === SAMPLE_ID) return this.sample;
     if (id === LAMP_TEST_ID)
       return this.opened(lampTestSource(platform, preferences.current.carModel));
+    if (this.unsaved.has(id)) return this.unsaved.get(id);
     const source = await storedSource(library, id);
     return source && this.opened(source);
   }

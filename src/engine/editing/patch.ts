@@ -4,9 +4,8 @@ import type { Timeline } from '../show/timeline';
 import type { Frames } from './frames';
 
 /** The part of one channel that an edit changed. */
-export interface Patch {
+export interface Patch extends Frames {
   readonly id: ChannelId;
-  readonly startFrame: number;
   readonly before: Uint8Array;
   readonly after: Uint8Array;
 }
@@ -62,7 +61,7 @@ export function changesOf(
     const { startFrame, endFrame } = differingFrames(before, after);
     const part = (bytes: Uint8Array) => bytes.slice(startFrame, endFrame);
     return startFrame < endFrame
-      ? { id, startFrame, before: part(before), after: part(after) }
+      ? { id, startFrame, endFrame, before: part(before), after: part(after) }
       : [];
   });
   return { patches, timeline: replacing(earlier, patches, ({ id }) => later.channels.get(id)) };

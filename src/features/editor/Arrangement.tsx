@@ -1,5 +1,6 @@
 import { observer } from 'mobx-react-lite';
-import { StyleSheet, View } from 'react-native';
+import { useLayoutEffect, useState } from 'react';
+import { StyleSheet, View, type LayoutRectangle } from 'react-native';
 import type { Gestures } from '@/core/editor/gestures/gestures';
 import { HEAD } from '@/core/editor/rows';
 import { useMessages } from '@/i18n/useMessages';
@@ -15,13 +16,33 @@ import { Tool } from './Tool';
 import { TrackHeaders } from './TrackHeaders';
 import type { CommandProps } from './useCommands';
 
-/** The tracks with their headers, under the music and over the overview. */
-export const Arrangement = observer(function Arrangement({
-  editor,
-  run,
-  gestures,
-}: CommandProps & { readonly gestures: Gestures }) {
+interface Props extends CommandProps {
+  readonly gestures: Gestures;
+}
+
+function Tracks({ editor, gestures }: Omit<Props, 'run'>) {
   const t = useMessages();
+  const { viewport } = editor;
+  // Kept here because another take may bring another viewport, with no new layout to measure it.
+  const [size, setSize] = useState<LayoutRectangle>();
+  useLayoutEffect(() => {
+    // A screen that another one covers has no size.
+    if (size?.width) viewport.resize(size.width, size.height - HEAD.height);
+  }, [viewport, size]);
+  return (
+    <Surface
+      label={t.editor.tracks}
+      input={gestures}
+      onLayout={({ nativeEvent }) => setSize(nativeEvent.layout)}
+    >
+      <Drawing editor={editor} gestures={gestures} />
+      <Playhead editor={editor} gestures={gestures} />
+    </Surface>
+  );
+}
+
+/** The tracks with their headers, under the music and over the overview. */
+export const Arrangement = observer(function Arrangement({ editor, run, gestures }: Props) {
   const side = [styles.side, { width: useLayout() === 'desktop' ? 208 : 184 }];
   return (
     <Column fills>
@@ -30,17 +51,7 @@ export const Arrangement = observer(function Arrangement({
           <Position editor={editor} run={run} />
           <TrackHeaders editor={editor} />
         </View>
-        <Surface
-          label={t.editor.tracks}
-          input={gestures}
-          onLayout={({ nativeEvent: { layout } }) => {
-            // A screen that another one covers has no size.
-            if (layout.width > 0) editor.viewport.resize(layout.width, layout.height - HEAD.height);
-          }}
-        >
-          <Drawing editor={editor} gestures={gestures} />
-          <Playhead editor={editor} gestures={gestures} />
-        </Surface>
+        <Tracks editor={editor} gestures={gestures} />
       </Row>
       <Row style={[styles.stretched, styles.foot]}>
         <Row style={[side, styles.zoom]}>

@@ -1,9 +1,11 @@
-import { router } from 'expo-router';
+import { router, useFocusEffect } from 'expo-router';
 import { observer } from 'mobx-react-lite';
-import { memo, useEffect, useMemo, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { editorOf } from '@/core/editor/editor';
+import { memo, useCallback, useEffect, useMemo, useState } from 'react';
+import { StyleSheet, View, useWindowDimensions } from 'react-native';
+import { playheadFrame } from '@/core/editor/commands/navigation';
+import { editorOf, type Editor } from '@/core/editor/editor';
 import { Gestures } from '@/core/editor/gestures/gestures';
+import { clamp } from '@/engine/math/numbers';
 import { useMessages } from '@/i18n/useMessages';
 import { Emblem } from '@/ui/Emblem';
 import { Message } from '@/ui/Message';
@@ -18,25 +20,37 @@ import type { ShowProps } from '../show/WithShow';
 import { Arrangement } from './Arrangement';
 import { EditorStage } from './EditorStage';
 import { Inspector } from './inspector/Inspector';
-import { Problems } from './Problems';
+import { DisplacedEdits, Problems } from './Problems';
 import { ShortcutSheet } from './ShortcutSheet';
 import { Toolbar } from './Toolbar';
 import { useCommands, type EditorProps } from './useCommands';
+import { useSaveOnLeaving } from './useSaveOnLeaving';
 import { Verdict } from './Verdict';
+
+/** The car and the inspector take this share of a wide window, between these widths. */
+const PANEL = { share: 0.25, minWidth: 296, maxWidth: 560 };
+
+/** A visit starts at the playhead, and leaves behind no drag and no loop, which no other screen could end. */
+function useVisit({ show, viewport, frameMs }: Editor, gestures: Gestures): void {
+  useEffect(() => viewport.reveal(playheadFrame({ show, frameMs })), [show, viewport, frameMs]);
+  useFocusEffect(useCallback(() => () => gestures.cancel(), [gestures]));
+  useFocusEffect(useCallback(() => () => show.playback.setLoop(null), [show]));
+  useSaveOnLeaving(show.autosave);
+}
 
 /** The car and the inspector stand beside the tracks, or above them on an upright tablet. */
 const Workspace = memo(function Workspace({ editor }: EditorProps) {
   const gestures = useMemo(() => new Gestures(editor), [editor]);
   const [showsShortcuts, setShowsShortcuts] = useState(false);
   const run = useCommands(editor, gestures, () => setShowsShortcuts(true));
-  // No other screen shows a loop, or could end it.
-  useEffect(() => () => editor.show.playback.setLoop(null), [editor]);
+  useVisit(editor, gestures);
   const isLandscape = useIsLandscape();
-  const width = useLayout() === 'desktop' ? 360 : 296;
+  const width = clamp(PANEL.share * useWindowDimensions().width, PANEL.minWidth, PANEL.maxWidth);
   return (
     <Screen>
       <Toolbar editor={editor} run={run} />
       <Problems show={editor.show} />
+      <DisplacedEdits show={editor.show} />
       <View style={[styles.body, { flexDirection: isLandscape ? 'row' : 'column-reverse' }]}>
         <Arrangement editor={editor} run={run} gestures={gestures} />
         <View style={isLandscape ? [styles.beside, { width }] : styles.above}>

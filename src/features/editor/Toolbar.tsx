@@ -42,11 +42,11 @@ const Title = observer(function Title({ show }: ShowProps) {
 });
 
 const UndoAndRedo = observer(function UndoAndRedo({ editor, run }: CommandProps) {
-  const { done, undone } = editor.draft.history;
+  const { canUndo, canRedo } = editor.draft.history;
   return (
     <Row>
-      <Tool run={run} command="undo" icon="undo" isDisabled={done.length === 0} />
-      <Tool run={run} command="redo" icon="redo" isDisabled={undone.length === 0} />
+      <Tool run={run} command="undo" icon="undo" isDisabled={!canUndo} />
+      <Tool run={run} command="redo" icon="redo" isDisabled={!canRedo} />
     </Row>
   );
 });
@@ -104,6 +104,11 @@ export function Toolbar({ editor, run }: CommandProps) {
         <Title show={show} />
         {isOneLine && tools}
         <Tool run={run} command="shortcuts" icon="keyboard" />
+        <IconButton
+          icon="video"
+          label={t.video.title}
+          onPress={() => router.navigate(showPath(show.id, 'video'))}
+        />
         <MainAction show={show} />
       </Row>
       {!isOneLine && tools}

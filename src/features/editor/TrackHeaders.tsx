@@ -96,6 +96,7 @@ export const TrackHeaders = observer(function TrackHeaders({ editor }: EditorPro
           last.current = { top, movedAtMs: Date.now() };
           list.current?.scrollTo({ y: top, animated: false });
         },
+        { fireImmediately: true },
       ),
     [viewport],
   );

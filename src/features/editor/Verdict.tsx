@@ -7,7 +7,7 @@ import { Button } from '@/ui/Button';
 import { Icon } from '@/ui/Icon';
 import { toneOf } from '@/ui/Notice';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import { TOUCH_SIZE, colours, space } from '@/ui/theme';
 import { Touchable } from '@/ui/Touchable';
 import { Budgets } from '../show/Budgets';
@@ -49,9 +49,7 @@ export const Verdict = observer(function Verdict({ editor }: EditorProps) {
             <Text variant="label" colour={ink}>
               {t.budgets.states[state]}
             </Text>
-            <Text variant="caption" colour="muted">
-              {findings.length > 1 ? t.editor.findings(findings.length) : t.budgets.title}
-            </Text>
+            <Hint>{state === 'ok' ? t.editor.seeLimits : t.editor.findings(findings.length)}</Hint>
           </Column>
           <Icon name={isOpen ? 'down' : 'up'} colour="muted" />
         </Touchable>

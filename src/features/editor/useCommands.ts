@@ -4,6 +4,7 @@ import { copy, cut, paste, repeat } from '@/core/editor/commands/clipboard';
 import * as events from '@/core/editor/commands/events';
 import { rerollRange } from '@/core/editor/commands/music';
 import * as navigation from '@/core/editor/commands/navigation';
+import { redo, undo } from '@/core/editor/commands/undo';
 import type { Editor } from '@/core/editor/editor';
 import type { Gestures } from '@/core/editor/gestures/gestures';
 import { useMessages } from '@/i18n/useMessages';
@@ -71,8 +72,8 @@ export function useCommands(
     selectAll: () => events.selectAll(editor),
     cancel: () => (isDragging() ? gestures.cancel() : selection.setTracks([])),
 
-    undo: () => draft.undo(),
-    redo: () => draft.redo(),
+    undo: () => undo(editor),
+    redo: () => redo(editor),
     add: () => events.addAtPlayhead(editor),
     addKeyframe: () => events.addKeyframeAtPlayhead(editor),
     remove: () => events.remove(editor),

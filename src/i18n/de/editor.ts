@@ -9,6 +9,7 @@ export const editor = {
   saved: 'Gespeichert',
   saving: 'Speichern …',
   notSaved: 'Nicht gespeichert',
+  heldUntilSaved: 'Lass die App geöffnet: Deine Änderungen werden gespeichert, sobald es geht.',
   notKept: 'Nur temporär',
   readOnly: 'Nur Ansicht',
   unlockToEdit: 'Freischalten',
@@ -228,5 +229,6 @@ export const editor = {
   },
 
   fix: 'Beheben',
+  seeLimits: 'Reserven ansehen',
   findings: (findingCount: number) => count(findingCount, 'Problem', 'Probleme'),
 };

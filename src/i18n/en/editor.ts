@@ -16,6 +16,7 @@ export const editor = {
   saved: 'Saved',
   saving: 'Saving…',
   notSaved: 'Not saved',
+  heldUntilSaved: 'Keep the app open: your edits are saved as soon as they can be.',
   notKept: 'Edits aren’t kept',
   readOnly: 'Read-only',
   unlockToEdit: 'Unlock to edit',
@@ -23,7 +24,7 @@ export const editor = {
   tracks: 'Tracks',
   overview: 'Part of the show in view',
   position: (bar: number, beat: number) => `Bar ${bar}, beat ${beat}`,
-  /** Very short, to fit up the side of their rows. Here and among patterns, bars are light bars. */
+  /** Very short, to fit up the side of their rows. These bars are light bars. */
   groups: {
     front: 'Front',
     side: 'Side',
@@ -175,7 +176,7 @@ export const editor = {
   patternFamily: 'Kind of pattern',
   patternFamilies: {
     lamps: 'Lamps',
-    bars: 'Bars',
+    bars: 'Light bars',
     cabin: 'Cabin',
     accents: 'Accents',
   } satisfies Record<PatternFamily, string>,
@@ -259,5 +260,6 @@ export const editor = {
   } satisfies Record<PatternName, string>,
 
   fix: 'Fix',
+  seeLimits: 'See what is left',
   findings: (findingCount: number) => count(findingCount, 'problem', 'problems'),
 };

@@ -9,6 +9,7 @@ export const editor = {
   saved: 'Guardado',
   saving: 'Guardando…',
   notSaved: 'Sin guardar',
+  heldUntilSaved: 'No cierres la app: tus cambios se guardarán en cuanto sea posible.',
   notKept: 'No se guarda',
   readOnly: 'Solo lectura',
   unlockToEdit: 'Desbloquear',
@@ -235,5 +236,6 @@ export const editor = {
   },
 
   fix: 'Corregir',
+  seeLimits: 'Ver cuánto queda',
   findings: (findingCount: number) => count(findingCount, 'problema', 'problemas'),
 };

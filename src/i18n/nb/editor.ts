@@ -9,6 +9,7 @@ export const editor = {
   saved: 'Lagret',
   saving: 'Lagrer …',
   notSaved: 'Ikke lagret',
+  heldUntilSaved: 'La appen stå åpen: Endringene dine lagres så snart det går.',
   notKept: 'Lagres ikke',
   readOnly: 'Skrivebeskyttet',
   unlockToEdit: 'Lås opp',
@@ -227,5 +228,6 @@ export const editor = {
   },
 
   fix: 'Rett opp',
+  seeLimits: 'Se hva som er igjen',
   findings: (findingCount: number) => count(findingCount, 'problem', 'problemer'),
 };

@@ -9,6 +9,7 @@ export const editor = {
   saved: 'Opgeslagen',
   saving: 'Opslaan…',
   notSaved: 'Niet opgeslagen',
+  heldUntilSaved: 'Laat de app open: je wijzigingen worden opgeslagen zodra dat kan.',
   notKept: 'Alleen tijdelijk',
   readOnly: 'Alleen-lezen',
   unlockToEdit: 'Ontgrendelen',
@@ -228,5 +229,6 @@ export const editor = {
   },
 
   fix: 'Oplossen',
+  seeLimits: 'Bekijk wat er over is',
   findings: (findingCount: number) => count(findingCount, 'probleem', 'problemen'),
 };

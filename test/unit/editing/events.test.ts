@@ -1,5 +1,6 @@
 import { cut, paste, repeat } from '@/core/editor/commands/clipboard';
 import * as events from '@/core/editor/commands/events';
+import { redo, undo } from '@/core/editor/commands/undo';
 import { importedTake } from '@/core/library/take';
 import { BODIES, CAR_MODELS } from '@/engine/cars/bodies';
 import type { Clip } from '@/engine/editing/clip';
@@ -118,6 +119,22 @@ test('an event that is nudged over its neighbour and on again leaves it whole', 
   events.nudge(editor, 1);
   events.nudge(editor, 1);
   expect(editor.strokes(BEAM).map(([, startMs]) => startMs)).toEqual([1_000, 1_200, 1_500]);
+});
+
+test('undo brings a change into view, and leaves the view alone if it is there', () => {
+  const editor = editingStrokes([['brake', 255, 20_000, 20_200]]);
+  const { viewport } = editor;
+  events.selectAll(editor);
+  events.remove(editor);
+  viewport.resize(800, 200);
+  viewport.zoom(8, 0);
+  undo(editor);
+  expect(viewport.shows(1_000)).toBe(true);
+  expect(viewport.shownLanes.map(({ track }) => track.part.id)).toContain('brake');
+
+  viewport.scrollTo({ startFrame: 900 });
+  redo(editor);
+  expect(viewport.startFrame).toBe(900);
 });
 
 test('covering the lit part of an event takes its fade-out too', () => {

@@ -2,11 +2,13 @@ import fc from 'fast-check';
 import { when } from 'mobx';
 import { existsSync, readFileSync, readdirSync } from 'node:fs';
 import { bytesSource } from '@/core/bytesSource';
+import { copy, paste } from '@/core/editor/commands/clipboard';
 import * as events from '@/core/editor/commands/events';
 import { setSectionKind } from '@/core/editor/commands/music';
 import { readSequence } from '@/core/export/sequenceFile';
 import { importedTake } from '@/core/library/take';
 import type { OpenShow } from '@/core/preview/openShow';
+import { LAMP_TEST_ID } from '@/core/preview/showSource';
 import type { CarModel } from '@/engine/cars/bodies';
 import type { Timeline } from '@/engine/show/timeline';
 import { testApp } from '../../support/testApp';
@@ -89,16 +91,34 @@ test('a burst of edits is saved once, after the last', async () => {
   expect(fseqOf((await stored()).timeline).equals(editor.file())).toBe(true);
 });
 
-test('an edit that cannot be saved stays, says so, and is saved when tried again', async () => {
+test('an edit that cannot be saved says so, outlasts opening another show, and is saved once it can be', async () => {
   const editor = await opened(FLASH);
-  jest.spyOn(app.library, 'saveTake').mockRejectedValueOnce(new Error('No room'));
+  jest.useFakeTimers();
+  const saveTake = jest.spyOn(app.library, 'saveTake').mockRejectedValue(new Error('No room'));
   events.nudge(editor, 1);
-  const edited = editor.file();
-  await when(() => show.autosave.problem !== null);
-  expect(show.autosave.isBehind).toBe(true);
-  await show.autosave.saveNow();
-  expect(show.autosave).toMatchObject({ isBehind: false, problem: null });
-  expect(fseqOf((await stored()).timeline).equals(edited)).toBe(true);
+  await jest.advanceTimersByTimeAsync(10_000);
+  expect(show.autosave).toMatchObject({ isBehind: true, problem: { detail: 'No room' } });
+
+  await app.viewer.open(LAMP_TEST_ID);
+  expect(await app.viewer.open(show.id)).toBe(show);
+  saveTake.mockRestore();
+  await jest.advanceTimersByTimeAsync(10_000);
+  jest.useRealTimers();
+  await saved();
+  expect(show.autosave.problem).toBeNull();
+  expect(fseqOf((await stored()).timeline).equals(editor.file())).toBe(true);
+});
+
+test('another take keeps the view and the clipboard, unless it is for another car', async () => {
+  const editor = await opened(FLASH);
+  copy(editor);
+  const next = await opened(painted(20_000, [['reverse', 255, 0, 100]]));
+  expect(next.viewport).toBe(editor.viewport);
+  next.hand.click(['brake', 5_000]);
+  paste(next);
+  expect(next.strokes('brake')).toEqual([[255, 5_000, 5_200]]);
+  expect((await opened(FLASH, 'x')).tools.clipboard).toBeNull();
+  await saved();
 });
 
 test('a version from elsewhere replaces the show and its history, but never an unsaved edit', async () => {

@@ -14,12 +14,12 @@ export function wholeShow({ draft }: Editor): Frames {
   return { startFrame: 0, endFrame: draft.timeline.frameCount };
 }
 
-export function playheadFrame({ show, draft }: Editor): number {
-  return Math.round(show.playback.read().positionMs / draft.timeline.frameMs);
+export function playheadFrame({ show, frameMs }: Pick<Editor, 'show' | 'frameMs'>): number {
+  return Math.round(show.playback.read().positionMs / frameMs);
 }
 
-export function seek({ show, draft }: Editor, frame: number): void {
-  show.playback.seek(frame * draft.timeline.frameMs);
+export function seek({ show, frameMs }: Editor, frame: number): void {
+  show.playback.seek(frame * frameMs);
 }
 
 /** Shows a frame on the car, unless that would interrupt the music. */

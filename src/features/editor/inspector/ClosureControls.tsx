@@ -3,8 +3,9 @@ import { transform } from '@/core/editor/commands/events';
 import type { ClosureProfile } from '@/engine/cars/profiles';
 import { actionOf, actionsOf, travelMs, withAction } from '@/engine/editing/closures';
 import { useMessages } from '@/i18n/useMessages';
+import { Hint } from '@/ui/Text';
 import type { EditorProps } from '../useCommands';
-import { Choices, Hint } from './controls';
+import { Choices } from './controls';
 import { shared } from './values';
 
 /** For commands to one kind of moving part, of which `part` is the first selected. */

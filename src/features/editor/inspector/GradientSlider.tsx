@@ -3,11 +3,10 @@ import { StyleSheet, View } from 'react-native';
 import Svg, { Defs, LinearGradient, Rect, Stop } from 'react-native-svg';
 import type { Clip } from '@/engine/editing/clip';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import { TOUCH_SIZE, colours, radius } from '@/ui/theme';
 import { useSlider, type SliderOptions } from '@/ui/useSlider';
 import type { EditorProps } from '../useCommands';
-import { Hint } from './controls';
 
 const THUMB = 20;
 const TRACK = 8;

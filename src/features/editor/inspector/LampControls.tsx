@@ -6,9 +6,10 @@ import { takesFades } from '@/engine/editing/tracks';
 import { FADE_TIMES_MS } from '@/engine/show/commands';
 import type { Messages } from '@/i18n/languages';
 import { useMessages } from '@/i18n/useMessages';
+import { Hint } from '@/ui/Text';
 import { rowName } from '../names';
 import type { EditorProps } from '../useCommands';
-import { Choices, Hint } from './controls';
+import { Choices } from './controls';
 import { shared } from './values';
 
 const FADES = [0, ...FADE_TIMES_MS] as const;

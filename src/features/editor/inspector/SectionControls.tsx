@@ -13,10 +13,10 @@ import { Button, IconButton } from '@/ui/Button';
 import { Disclosure } from '@/ui/Disclosure';
 import { SwitchRow } from '@/ui/ListRow';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import { frameClock } from '../names';
 import type { EditorProps } from '../useCommands';
-import { COMPACT, Choices, Hint } from './controls';
+import { COMPACT, Choices } from './controls';
 
 export const SectionControls = observer(function SectionControls({
   editor,

@@ -1,12 +1,11 @@
 import { observer } from 'mobx-react-lite';
-import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { removeEvents } from '@/core/editor/commands/events';
 import { useMessages } from '@/i18n/useMessages';
 import { IconButton, ToolButton } from '@/ui/Button';
 import { Segmented, type SegmentedProps } from '@/ui/Segmented';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import { TOUCH_SIZE, space } from '@/ui/theme';
 import type { CommandProps } from '../useCommands';
 
@@ -23,14 +22,6 @@ export function Heading({ title, detail }: HeadingProps) {
       </Text>
       {detail && <Hint>{detail}</Hint>}
     </Column>
-  );
-}
-
-export function Hint({ children }: { readonly children: ReactNode }) {
-  return (
-    <Text variant="caption" colour="muted">
-      {children}
-    </Text>
   );
 }
 
