@@ -1,12 +1,22 @@
 // Bundles the terminal command into dist/cli, or into the folder given, so that installing it
 // brings no other package. Plain Node, since npm runs it while installing from a git URL.
-import { readFileSync, readdirSync, writeFileSync } from 'node:fs';
+import { execFileSync } from 'node:child_process';
+import { mkdtempSync, readFileSync, readdirSync, rmSync, writeFileSync } from 'node:fs';
+import { tmpdir } from 'node:os';
 import { join, resolve } from 'node:path';
+import { parseArgs } from 'node:util';
 import { mendGlobalGitInstall } from './mendGlobalGitInstall.mjs';
 
 const ROOT = join(import.meta.dirname, '..');
 const MP3_DECODER = '@audio/decode-mp3';
-const outdir = resolve(process.argv[2] ?? join(ROOT, 'dist/cli'));
+const SAMPLE_SONG = join(ROOT, 'assets/sample/song.mp3');
+const REHEARSAL_BYTES = 160_000;
+
+const { positionals, values } = parseArgs({
+  allowPositionals: true,
+  options: { uncached: { type: 'boolean' } },
+});
+const outdir = resolve(positionals[0] ?? join(ROOT, 'dist/cli'));
 
 mendGlobalGitInstall(ROOT);
 const { build } = await import('esbuild');
@@ -30,6 +40,20 @@ async function bundle(entryPoints, options) {
   return Object.values(metafile.outputs).flatMap(({ inputs }) => Object.keys(inputs));
 }
 
+/** Makes a show from the start of the sample song, which leaves the command's code cache behind. */
+function rehearse() {
+  const folder = mkdtempSync(join(tmpdir(), 'light-show-rehearsal-'));
+  const song = join(folder, 'song.mp3');
+  const script = join(outdir, 'rehearse.cjs');
+  try {
+    writeFileSync(song, readFileSync(SAMPLE_SONG).subarray(0, REHEARSAL_BYTES));
+    execFileSync(process.execPath, [script, 'make', song, '--out', folder]);
+  } finally {
+    rmSync(folder, { recursive: true });
+    rmSync(script);
+  }
+}
+
 function noticeFor(packageFolder) {
   const read = (name) => readFileSync(join(ROOT, packageFolder, name), 'utf8');
   const { name, version, license } = JSON.parse(read('package.json'));
@@ -41,12 +65,22 @@ function noticeFor(packageFolder) {
 
 const sources = await Promise.all([
   bundle(
-    { 'car-light-show': 'src/cli/main.ts', 'piece.worker': 'src/cli/decoding/piece.worker.ts' },
+    {
+      'car-light-show': 'src/cli/main.ts',
+      program: 'src/cli/program.ts',
+      rehearse: 'src/cli/rehearse.ts',
+      'piece.worker': 'src/cli/decoding/piece.worker.ts',
+    },
     { alias: { [MP3_DECODER]: './mpg123.cjs' }, external: ['./mpg123.cjs'] },
   ),
   // In a file of its own, so that it can be replaced, as the LGPL asks.
   bundle({ mpg123: MP3_DECODER }),
 ]);
+
+// V8 would take an earlier build's cache for this one's, if the two bundles were equally long.
+const caches = readdirSync(outdir).filter((name) => /^program-.*\.cache$/.test(name));
+caches.forEach((name) => rmSync(join(outdir, name)));
+if (!values.uncached) rehearse();
 
 const folders = sources
   .flat()

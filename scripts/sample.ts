@@ -3,7 +3,6 @@ import { execFileSync } from 'node:child_process';
 import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { parseArgs } from 'node:util';
-import { decodeAacWithFfmpeg } from '@/cli/decoding/ffmpegAac';
 import { readingFile } from '@/cli/files/nodeFile';
 import type { Analysis } from '@/engine/analysis/analysis';
 import { analyseSound } from '@/media/analyseSound';
@@ -31,7 +30,7 @@ function encodeSong({ left, right }: Stereo): void {
 function analyseSong(): Promise<Analysis> {
   return readingFile(SONG_PATH, (file) =>
     withSong(file, (song) => {
-      const blocks = decodeSong(song, [(piece) => renderPiece(piece, decodeAacWithFfmpeg)]);
+      const blocks = decodeSong(song, [renderPiece]);
       return analyseSound(blocks, song.info.durationMs);
     }),
   );

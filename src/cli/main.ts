@@ -1,77 +1,11 @@
 #!/usr/bin/env node
-import { Command, CommanderError } from 'commander';
-import { description, name, version } from '../../package.json';
-import type { AnalyseOptions } from './commands/analyse';
-import type { CheckOptions } from './commands/check';
-import type { MakeOptions } from './commands/make';
-import { withThreads } from './decoding/threads';
-import { closuresOption, intensityOption, modelOption, outOption, seedOption } from './options';
-import { EXIT, complain } from './refusal';
+import { startWorkers } from './decoding/startWorkers';
+import { loadProgram } from './loadProgram';
 
-const EPILOGUE = `
-Examples:
-  ${name} make song.mp3 --model x --closures all --out /Volumes/USB
-  ${name} analyse *.mp3 --out analyses --plot
-  ${name} check LightShow/lightshow.fseq --model x --json
+const DECODING_COMMANDS = ['make', 'analyse', 'analyze'];
 
-Exit status: 0 for success or a warning, 1 for a refused file or a failing show,
-2 for a wrong call. Nothing is uploaded. Independent of Tesla, Inc.`;
+// Decoding is the longest job, so its threads start before the rest of the command is even read.
+const isDecoding = process.argv.some((word) => DECODING_COMMANDS.includes(word));
+const workers = isDecoding ? startWorkers() : [];
 
-const program = new Command(name)
-  .description(description)
-  .version(version)
-  .addHelpText('after', EPILOGUE)
-  .showHelpAfterError('Add --help to see how to call it.')
-  .exitOverride();
-
-// Each command's code is loaded when it runs, while the threads that decode are starting.
-
-program
-  .command('make')
-  .summary('turn a song into a show')
-  .description('Turns a song into LightShow/lightshow.fseq and lightshow.wav, ready for the car.')
-  .argument('<song>', 'an mp3, m4a, aac or wav file, from 3 seconds to 4 hours')
-  .addOption(modelOption())
-  .addOption(closuresOption())
-  .addOption(intensityOption())
-  .addOption(seedOption())
-  .addOption(outOption('where the LightShow folder goes, such as a USB drive'))
-  .option('-f, --force', 'replace a show that is already there')
-  .action((song: string, options: MakeOptions) =>
-    withThreads(async (threads) => (await import('./commands/make')).make(song, options, threads)),
-  );
-
-program
-  .command('analyse')
-  .alias('analyze')
-  .summary('save the beats, tempo, key and sections of songs')
-  .description('Saves the beats, tempo, key and sections of each song as <name>.json.')
-  .argument('<songs...>', 'mp3, m4a, aac or wav files')
-  .addOption(outOption('where the results go'))
-  .option('-p, --plot', 'also draw <name>.png: a spectrogram with the beats and sections')
-  .action((songs: string[], options: AnalyseOptions) =>
-    withThreads(async (threads) =>
-      (await import('./commands/analyse')).analyse(songs, options, threads),
-    ),
-  );
-
-program
-  .command('check')
-  .summary('test a show against the rules of the car')
-  .description('Tests a show, made here or anywhere else, against the rules of the car.')
-  .argument('<show>', 'an .fseq file')
-  .addOption(modelOption())
-  .option('-j, --json', 'print {state, violations, budgets} for a script to read')
-  .action(async (show: string, options: CheckOptions) =>
-    (await import('./commands/check')).check(show, options),
-  );
-
-// A reader such as `head` may leave early, which is no reason to drop the work.
-process.stdout.on('error', (error: NodeJS.ErrnoException) => {
-  if (error.code !== 'EPIPE') complain(error);
-});
-
-program.parseAsync().catch((error: unknown) => {
-  if (!(error instanceof CommanderError)) complain(error);
-  else if (error.exitCode !== 0) process.exitCode = EXIT.wrongCall;
-});
+void loadProgram().run(workers);

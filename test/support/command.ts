@@ -10,7 +10,12 @@ export function useCommand(files: Record<string, Uint8Array> = {}) {
   const folder = join(root, 'work');
 
   beforeAll(
-    () => void execFileSync(process.execPath, ['scripts/buildCli.mjs', join(root, 'bundle')]),
+    () =>
+      void execFileSync(process.execPath, [
+        'scripts/buildCli.mjs',
+        join(root, 'bundle'),
+        '--uncached',
+      ]),
   );
   beforeEach(() => {
     rmSync(folder, { recursive: true, force: true });

@@ -1,4 +1,3 @@
-import { decodeAacWithFfmpeg } from '@/cli/decoding/ffmpegAac';
 import { bytesSource } from '@/core/bytesSource';
 import { problemOf, type Problem } from '@/core/failure';
 import type { MediaEngine } from '@/core/ports/media';
@@ -6,6 +5,7 @@ import { excerptOf } from '@/engine/show/excerpt';
 import type { Renderers } from '@/media/decoding/piece';
 import { renderPiece } from '@/media/decoding/renderPiece';
 import { createMediaEngine } from '@/media/mediaEngine';
+import { decodeAacWithFfmpeg } from './ffmpegAac';
 import { memorySink } from './memorySink';
 
 export const onThisThread: Renderers = [(piece) => renderPiece(piece, decodeAacWithFfmpeg)];

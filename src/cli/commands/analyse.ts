@@ -41,7 +41,9 @@ function describe(analysis: Analysis): string {
 
 async function saveResults(path: string, options: AnalyseOptions, job: Listening) {
   const plot = options.plot ? (await import('../plot/plot')).createPlot() : null;
-  const { analysis } = await listenTo(path, job, ({ left, right }) => plot?.push(left, right));
+  const { analysis } = await listenTo(path, job, {
+    hear: ({ left, right }) => plot?.push(left, right),
+  });
   await viaDraftFolder(options.out, async (draft) => {
     await writeFile(join(draft, resultName(path, 'json')), `${JSON.stringify(analysis)}\n`);
     if (plot) await writeFile(join(draft, resultName(path, 'png')), plot.png(analysis));
@@ -50,7 +52,7 @@ async function saveResults(path: string, options: AnalyseOptions, job: Listening
 }
 
 /** A song that is refused does not stop the rest. */
-export async function analyse(paths: string[], options: AnalyseOptions, { renderers }: Threads) {
+export async function analyse(paths: string[], options: AnalyseOptions, threads: Threads) {
   const songPaths = [...new Map(paths.map((path) => [resolve(path), path])).values()];
   refuseClashes(songPaths, options);
   const signal = cancelOnInterrupt();
@@ -59,7 +61,7 @@ export async function analyse(paths: string[], options: AnalyseOptions, { render
     if (signal.aborted) break;
     try {
       const analysis = await withProgressBar((onProgress) =>
-        saveResults(path, options, { renderers, signal, onProgress }),
+        saveResults(path, options, { threads, signal, onProgress }),
       );
       console.log(`${join(options.out, resultName(path, 'json'))}: ${describe(analysis)}`);
     } catch (error) {

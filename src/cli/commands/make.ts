@@ -48,7 +48,7 @@ function print(songPath: string, folder: string, settings: ShowSettings, made: D
   });
 }
 
-export async function make(songPath: string, options: MakeOptions, { renderers, stop }: Threads) {
+export async function make(songPath: string, options: MakeOptions, threads: Threads) {
   const { model: carModel, closures, intensity, seed } = options;
   const settings = { ...DEFAULT_SETTINGS, carModel, closures, intensity, seed };
   const folder = join(options.out, SHOW_FOLDER);
@@ -64,7 +64,7 @@ export async function make(songPath: string, options: MakeOptions, { renderers, 
     refuseIfTaken();
     const made = await viaDraftFolder(folder, async (draft) => {
       const drafted = await withProgressBar((onProgress) =>
-        draftShow(songPath, settings, draft, { renderers, signal, onProgress, onDecoded: stop }),
+        draftShow(songPath, settings, draft, { threads, signal, onProgress }),
       );
       stopIfCancelled(signal);
       refuseIfTaken(); // Another run may have finished meanwhile.

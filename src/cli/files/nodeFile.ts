@@ -40,20 +40,15 @@ function sourceOf(handle: FileHandle, size: number): ByteSource {
 }
 
 interface FileSink extends ByteSink {
-  /** Settles once all that was written is on the drive. */
-  flush(): Promise<void>;
+  /** Sends what has been written on its way to the drive, so that closing the file is quick. */
+  startFlush(): void;
 }
 
-function sinkOf(handle: FileHandle): FileSink {
-  return {
-    flush: () => handle.datasync(),
-    async write(offset, bytes) {
-      // A drive that is filling up takes part of a write, and refuses only the next.
-      for (let done = 0; done < bytes.length;) {
-        done += (await handle.write(bytes, done, bytes.length - done, offset + done)).bytesWritten;
-      }
-    },
-  };
+async function writeAll(handle: FileHandle, offset: number, bytes: Uint8Array): Promise<void> {
+  // A drive that is filling up takes part of a write, and refuses only the next.
+  for (let done = 0; done < bytes.length;) {
+    done += (await handle.write(bytes, done, bytes.length - done, offset + done)).bytesWritten;
+  }
 }
 
 export async function readingFile<Result>(
@@ -75,9 +70,15 @@ export async function writingFile<Result>(
   job: (file: FileSink) => Promise<Result>,
 ): Promise<Result> {
   const handle = await open(path, 'w');
+  const flushes: Promise<void>[] = [];
+  function startFlush() {
+    const flush = handle.datasync();
+    flush.catch(() => undefined); // It is thrown below: the system reports a lost write only once.
+    flushes.push(flush);
+  }
   try {
-    const result = await job(sinkOf(handle));
-    await handle.datasync();
+    const result = await job({ write: (at, bytes) => writeAll(handle, at, bytes), startFlush });
+    await Promise.all([...flushes, handle.datasync()]);
     return result;
   } finally {
     await handle.close();

@@ -53,7 +53,7 @@ function readInterleaved(width: number, frameCount: number, next: () => number):
 }
 
 /** From a weighted middle and a difference back to left and right, in place. */
-function unmix([first, second]: Int32Array[], weight: number, shift: number): void {
+function unmix(first: Int32Array, second: Int32Array, weight: number, shift: number): void {
   for (let frame = 0; frame < first.length; frame++) {
     const difference = second[frame];
     second[frame] = first[frame] - (Math.imul(difference, weight) >> shift);
@@ -87,7 +87,7 @@ function readElement(bits: BitReader, config: AlacConfig): Int32Array[] {
   const channels = predictors.map((predictor) =>
     readChannel(bits, frameCount, sampleBits, predictor, config.rice),
   );
-  if (width === 2 && mixWeight !== 0) unmix(channels, mixWeight, mixShift);
+  if (width === 2 && mixWeight !== 0) unmix(channels[0], channels[1], mixWeight, mixShift);
   lows.forEach((low, channel) => appendLowBits(channels[channel], low, lowBits));
   return channels;
 }
@@ -105,6 +105,12 @@ function readPacket(packet: Uint8Array, config: AlacConfig): Int32Array[] | null
   return STORED_PLACES[config.channelCount - 1].map((place) => stored[place]);
 }
 
+function putScaled(samples: Int32Array, spareBits: number, output: Float32Array): void {
+  for (let frame = 0; frame < samples.length; frame++) {
+    output[frame] = (samples[frame] << spareBits) / 0x8000_0000;
+  }
+}
+
 /** A damaged packet leaves silence in its place. */
 export function decodeAlac(
   bytes: Uint8Array,
@@ -118,10 +124,7 @@ export function decodeAlac(
   packetEnds.forEach((end, index) => {
     const packet = bytes.subarray(index > 0 ? packetEnds[index - 1] : 0, end);
     readPacket(packet, config)?.forEach((samples, channel) => {
-      const place = channels[channel].subarray(index * framesPerPacket);
-      for (let frame = 0; frame < samples.length; frame++) {
-        place[frame] = (samples[frame] << spareBits) / 0x8000_0000;
-      }
+      putScaled(samples, spareBits, channels[channel].subarray(index * framesPerPacket));
     });
   });
   return channels;

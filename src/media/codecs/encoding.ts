@@ -14,6 +14,11 @@ export type Encoding = {
   | { readonly codec: 'pcm'; readonly type: PcmType; readonly channelCount: number }
 );
 
+/** The rate that the file gives, which for AAC may be half of what it is decoded at. */
+export function statedRateHz(encoding: Encoding): number {
+  return encoding.codec === 'aac' ? encoding.config.sampleRate : encoding.sampleRateHz;
+}
+
 /** Decoded sound in WAVE order: left, right, centre, low-frequency effects, surrounds. */
 export type Channels = readonly Float32Array[];
 

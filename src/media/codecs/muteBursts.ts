@@ -6,6 +6,13 @@ const MAX_OVERSHOOT = 3;
 const STRIDE_FRAMES = 17;
 const BURST_FRAMES = 1_152;
 
+function nextBurst(samples: Float32Array, startFrame: number): number {
+  let frame = startFrame;
+  while (frame < samples.length && Math.abs(samples[frame]) <= MAX_OVERSHOOT)
+    frame += STRIDE_FRAMES;
+  return frame;
+}
+
 /**
  * One wrong bit in a lossy packet can make it a thousand times too loud, which would crack from the
  * speakers and make the rest of the song seem quiet. Silences such bursts in place.
@@ -13,8 +20,9 @@ const BURST_FRAMES = 1_152;
 export function muteBursts(channels: Channels): Channels {
   for (const samples of channels) {
     const bursts: number[] = [];
-    for (let frame = 0; frame < samples.length; frame += STRIDE_FRAMES) {
-      if (!(Math.abs(samples[frame]) <= MAX_OVERSHOOT)) bursts.push(frame);
+    for (let at = nextBurst(samples, 0); at < samples.length;) {
+      bursts.push(at);
+      at = nextBurst(samples, at + STRIDE_FRAMES);
     }
     for (const frame of bursts) {
       samples.fill(0, Math.max(0, frame - BURST_FRAMES / 2), frame + BURST_FRAMES / 2);

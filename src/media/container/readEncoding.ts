@@ -2,16 +2,13 @@ import { EncodedPacketSink, WAVE, type InputAudioTrack } from 'mediabunny';
 import { Failure } from '@/core/failure';
 import type { ByteSource } from '@/core/ports/bytes';
 import { clamp } from '@/engine/math/numbers';
+import { AAC_BLOCK_FRAMES, aacEncoding } from '../codecs/aac';
 import type { Encoding } from '../codecs/encoding';
 import { isPcmType } from '../codecs/pcm';
 import { findAlacConfig } from './alacBox';
 
 /** FairPlay, Common Encryption and Audible. */
 const PROTECTED_SAMPLE_ENTRIES = ['drms', 'enca', 'aavd'];
-
-const AAC_FRAMES_PER_PACKET = 1_024;
-/** At this rate or less a stream may be HE-AAC without saying so, and decode to twice the rate. */
-const MAX_AAC_CORE_RATE_HZ = 24_000;
 
 // No real file is outside these, and a damaged header must not size our buffers.
 const MIN_RATE_HZ = 2_000;
@@ -46,14 +43,7 @@ async function describe(track: InputAudioTrack, file: ByteSource): Promise<Encod
   const framesPerPacket = Math.round((await typicalPacketSeconds(track)) * sampleRateHz);
   if (codec === 'mp3') return { codec, sampleRateHz, framesPerPacket };
   if (codec === 'aac') {
-    const scale = sampleRateHz <= MAX_AAC_CORE_RATE_HZ ? 2 : 1;
-    const blocks = clamp(Math.round(framesPerPacket / AAC_FRAMES_PER_PACKET), 1, 4);
-    return {
-      codec,
-      config,
-      sampleRateHz: scale * sampleRateHz,
-      framesPerPacket: scale * blocks * AAC_FRAMES_PER_PACKET,
-    };
+    return aacEncoding(config, clamp(Math.round(framesPerPacket / AAC_BLOCK_FRAMES), 1, 4));
   }
   if (isPcmType(codec) && (await track.input.getFormat()) === WAVE) {
     return { codec: 'pcm', type: codec, channelCount, sampleRateHz, framesPerPacket };
@@ -61,7 +51,8 @@ async function describe(track: InputAudioTrack, file: ByteSource): Promise<Encod
   throw new Failure({ kind: 'song_format_unsupported', format: codec.toUpperCase() });
 }
 
-export async function readEncoding(track: InputAudioTrack, file: ByteSource): Promise<Encoding> {
+/** Null when the header is damaged. */
+export async function readEncoding(track: InputAudioTrack, file: ByteSource) {
   const encoding = await describe(track, file);
   const isSound =
     encoding !== null &&
@@ -70,6 +61,5 @@ export async function readEncoding(track: InputAudioTrack, file: ByteSource): Pr
     encoding.framesPerPacket > 0 &&
     encoding.framesPerPacket <= MAX_FRAMES_PER_PACKET &&
     (await track.getNumberOfChannels()) <= MAX_CHANNELS;
-  if (!isSound) throw new Failure({ kind: 'song_unreadable' });
-  return encoding;
+  return isSound ? encoding : null;
 }

@@ -1,7 +1,7 @@
 import { transfer } from 'comlink';
 import { Failure, problemOf, type Problem } from '@/core/failure';
-import type { Stereo } from '../stereo';
-import type { RenderPiece } from './piece';
+import { OUTPUT_RATE_HZ, type Stereo } from '../stereo';
+import type { Piece, RenderPiece } from './piece';
 
 // What comlink needs to be told: which memory to move instead of copying, and how a Failure travels.
 
@@ -18,7 +18,23 @@ export function receiveFailure(thrown: unknown): never {
   throw thrown instanceof Error ? thrown : new Failure(thrown as Problem);
 }
 
-/** Pieces are copied: once a thread has given a buffer away, V8 runs its typed arrays slower. */
+/**
+ * Once a thread has given a buffer away, V8 runs all its typed arrays a quarter slower. That costs
+ * more than a copy wherever our own loops do the work.
+ */
+function isWorthMoving({ encoding }: Piece): boolean {
+  return encoding.codec !== 'alac' && encoding.sampleRateHz === OUTPUT_RATE_HZ;
+}
+
+/** The end that renders. */
+export function servedRenderer(render: RenderPiece): RenderPiece {
+  return async (piece) => {
+    const sound = await render(piece).catch(sendFailure);
+    return isWorthMoving(piece) ? movedStereo(sound) : sound;
+  };
+}
+
+/** The end that asks. It copies its pieces, since it also runs the analysis. */
 export function remoteRenderer(render: RenderPiece): RenderPiece {
   return (piece) => render(piece).catch(receiveFailure);
 }

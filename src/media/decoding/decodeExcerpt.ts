@@ -1,6 +1,6 @@
 import type { WavPlan } from '@/core/ports/media';
 import { excerptGain, type Excerpt } from '@/engine/show/excerpt';
-import type { OpenSong } from '../container/openSong';
+import type { OpenSong } from '../container/song';
 import { durationMsOf, framesIn, type Stereo } from '../stereo';
 import { decodeSong } from './decodeSong';
 import type { Renderers } from './piece';

@@ -1,4 +1,4 @@
-import type { OpenSong } from '../container/openSong';
+import type { OpenSong } from '../container/song';
 import { framesIn, silence, type FrameSpan, type Stereo } from '../stereo';
 import { packetRuns, pieceOf, type PacketRun } from './packetRuns';
 import type { Renderers, RenderPiece } from './piece';

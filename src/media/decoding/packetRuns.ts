@@ -1,12 +1,12 @@
-import type { OpenSong } from '../container/openSong';
+import type { OpenSong } from '../container/song';
 import { remuxAac } from '../container/remuxAac';
 import { OUTPUT_RATE_HZ, toOutputFrame, type FrameSpan } from '../stereo';
 import type { Piece } from './piece';
 import { skippablePackets } from './warmUp';
 
-/** About 3 s. A call to the platform's AAC decoder is costly, so its runs are longer. */
-const RUN_FRAMES = 128 * 1024;
-const AAC_RUN_FRAMES = 8 * RUN_FRAMES;
+/** About 6 s. A call to the platform's AAC decoder is costly, so its runs are longer. */
+const RUN_FRAMES = 256 * 1024;
+const AAC_RUN_FRAMES = 4 * RUN_FRAMES;
 
 /** The packets of a span of the song, with those on either side that decoding it needs. */
 export interface PacketRun extends Pick<Piece, 'encoding' | 'firstSourceFrame' | 'span'> {
@@ -17,7 +17,7 @@ export interface PacketRun extends Pick<Piece, 'encoding' | 'firstSourceFrame' |
 
 /** Cuts a song into runs whose spans follow one another from time zero to its end. */
 export async function* packetRuns(song: OpenSong): AsyncGenerator<PacketRun> {
-  const { encoding, primingFrames, paddingFrames } = song;
+  const { encoding, primingFrames } = song;
   const { framesPerPacket, sampleRateHz } = encoding;
   const runFrames = encoding.codec === 'aac' ? AAC_RUN_FRAMES : RUN_FRAMES;
 
@@ -38,13 +38,11 @@ export async function* packetRuns(song: OpenSong): AsyncGenerator<PacketRun> {
     return run;
   }
 
-  let songEnd = 0; // If the packet in hand turns out to be the last.
-  for await (const { data, duration } of song.packets()) {
-    const packetStart = firstSourceFrame + packets.length * framesPerPacket;
-    const packetFrames = Math.min(framesPerPacket, Math.round(duration * sampleRateHz));
-    packets.push(data);
-    songEnd = packetStart + packetFrames - paddingFrames;
-    if (songEnd >= cutFrame + runFrames + framesPerPacket) yield cutAt(cutFrame + runFrames);
+  let songEnd = 0; // If the batch in hand turns out to be the last.
+  for await (const batch of song.batches()) {
+    packets = packets.concat(batch.packets);
+    songEnd = firstSourceFrame + packets.length * framesPerPacket - batch.paddingFrames;
+    while (songEnd >= cutFrame + runFrames + framesPerPacket) yield cutAt(cutFrame + runFrames);
   }
   if (songEnd > cutFrame) yield cutAt(songEnd);
 }
@@ -58,9 +56,12 @@ function concatenate(packets: readonly Uint8Array[], packetEnds: readonly number
 /** Packs what a span within the run needs. */
 export async function pieceOf(run: PacketRun, span: FrameSpan): Promise<Piece> {
   const { encoding } = run;
-  const sourceStart = (span.startFrame * encoding.sampleRateHz) / OUTPUT_RATE_HZ;
-  const skipped = skippablePackets(run.packets, encoding, sourceStart - run.firstSourceFrame);
-  const packets = run.packets.slice(skipped);
+  const framesBefore = (frame: number) =>
+    (frame * encoding.sampleRateHz) / OUTPUT_RATE_HZ - run.firstSourceFrame;
+  const skipped = skippablePackets(run.packets, encoding, framesBefore(span.startFrame));
+  // One more than the span touches, for the resampler to look into.
+  const needed = Math.ceil(framesBefore(span.endFrame) / encoding.framesPerPacket) + 1;
+  const packets = run.packets.slice(skipped, needed);
   if (encoding.codec === 'aac' && !encoding.config.description) packets[0] = run.openingPacket;
   let byteCount = 0;
   const packetEnds = packets.map((packet) => (byteCount += packet.length));

@@ -1,3 +1,4 @@
+import { Failure } from '@/core/failure';
 import { clamp } from '@/engine/math/numbers';
 import { decodeAlac } from '../codecs/alac';
 import type { AacDecoder, Channels } from '../codecs/encoding';
@@ -11,12 +12,13 @@ import { resample } from './resample';
 
 const APPLE_PRIMING_PACKETS = 2_112 / 1_024;
 
-async function decode(piece: Piece, decodeAac: AacDecoder): Promise<Channels> {
+async function decode(piece: Piece, decodeAac?: AacDecoder): Promise<Channels> {
   const { encoding, bytes, packetEnds } = piece;
   switch (encoding.codec) {
     case 'mp3':
       return muteBursts(await decodeMp3(bytes, packetEnds, encoding.framesPerPacket));
     case 'aac':
+      if (!decodeAac) throw new Failure({ kind: 'feature_missing', feature: 'AAC' });
       return muteBursts(await decodeAac(bytes, encoding.sampleRateHz));
     case 'alac':
       return decodeAlac(bytes, packetEnds, encoding.config);
@@ -32,7 +34,7 @@ function droppedFrames({ encoding, packetEnds }: Piece, decodedFrames: number): 
 }
 
 /** A piece's span in stereo at the output rate: all of it, unless the decoder gave up partway. */
-export async function renderPiece(piece: Piece, decodeAac: AacDecoder): Promise<Stereo> {
+export async function renderPiece(piece: Piece, decodeAac?: AacDecoder): Promise<Stereo> {
   const { sampleRateHz } = piece.encoding;
   const { startFrame, endFrame } = piece.span;
   const sound = downmix(await decode(piece, decodeAac));

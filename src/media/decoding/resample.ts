@@ -11,14 +11,20 @@ const CUTOFF = 0.95;
 /** Every usual rate needs fewer. An odd one takes the phase just before the true one. */
 const MAX_PHASES = 2_048;
 
+/** Output frames are worked out this many at a time, so that each sample is fetched less often. */
+const GROUP_FRAMES = 3;
+
 interface Filter {
-  /** Each output frame lies `step / period` source frames after the one before. */
+  readonly sourceRateHz: number;
+  /** Each group lies `step / period` source frames after the one before. */
   readonly step: number;
   readonly period: number;
   readonly phaseCount: number;
-  /** Source frames heard on each side of an output frame. Even, for the unrolled loop. */
+  /** Source frames heard on each side of an output frame. */
   readonly reach: number;
-  /** A row of `2 * reach` for each phase. */
+  /** Source frames heard by a whole group. */
+  readonly width: number;
+  /** By phase, then by source frame, then by frame of the group. */
   readonly taps: Float64Array;
 }
 
@@ -36,28 +42,37 @@ function bessel(x: number): number {
 }
 
 function designFilter(sourceRateHz: number): Filter {
-  const divisor = greatestCommonDivisor(sourceRateHz, OUTPUT_RATE_HZ);
+  const divisor = greatestCommonDivisor(GROUP_FRAMES * sourceRateHz, OUTPUT_RATE_HZ);
+  const step = (GROUP_FRAMES * sourceRateHz) / divisor;
   const period = OUTPUT_RATE_HZ / divisor;
   const phaseCount = Math.min(period, MAX_PHASES);
-  const stretch = Math.max(1, sourceRateHz / OUTPUT_RATE_HZ);
-  const reach = 2 * Math.ceil((ZERO_CROSSINGS * stretch) / 2);
+  const spacing = sourceRateHz / OUTPUT_RATE_HZ;
+  const stretch = Math.max(1, spacing);
+  const reach = Math.ceil(ZERO_CROSSINGS * stretch);
+  const width = 2 * reach + Math.ceil((GROUP_FRAMES - 1) * spacing);
   const gain = CUTOFF / stretch / bessel(KAISER_BETA);
-  const taps = new Float64Array(phaseCount * 2 * reach).map((_, index) => {
-    const phase = Math.floor(index / (2 * reach));
-    const distance = (index % (2 * reach)) - (reach - 1) - phase / phaseCount;
+
+  function tapAt(distance: number): number {
+    if (Math.abs(distance) > reach) return 0;
     const angle = (Math.PI * CUTOFF * distance) / stretch;
     const window = bessel(KAISER_BETA * Math.sqrt(1 - (distance * distance) / (reach * reach)));
     return gain * window * (angle === 0 ? 1 : portableMath.sin(angle) / angle);
+  }
+
+  const taps = new Float64Array(phaseCount * width * GROUP_FRAMES).map((_, index) => {
+    const phase = Math.floor(index / GROUP_FRAMES / width);
+    const sourceFrame = Math.floor(index / GROUP_FRAMES) % width;
+    const centre = reach - 1 + phase / phaseCount + (index % GROUP_FRAMES) * spacing;
+    return tapAt(sourceFrame - centre);
   });
-  return { step: sourceRateHz / divisor, period, phaseCount, reach, taps };
+  return { sourceRateHz, step, period, phaseCount, reach, width, taps };
 }
 
-const filters = new Map<number, Filter>();
+let lastFilter: Filter | undefined;
 
 function filterFor(sourceRateHz: number): Filter {
-  const filter = filters.get(sourceRateHz) ?? designFilter(sourceRateHz);
-  filters.set(sourceRateHz, filter);
-  return filter;
+  if (lastFilter?.sourceRateHz !== sourceRateHz) lastFilter = designFilter(sourceRateHz);
+  return lastFilter;
 }
 
 /** Frames `start` to `end` of `sound`, with silence wherever it does not reach. */
@@ -73,22 +88,35 @@ function cut(sound: Stereo, start: number, end: number): Stereo {
 }
 
 function convolve({ left, right }: Stereo, filter: Filter, firstOffset: number, output: Stereo) {
-  const { step, period, phaseCount, taps } = filter;
-  const width = 2 * filter.reach;
-  for (let frame = 0, first = 0, offset = firstOffset; frame < output.left.length; frame++) {
-    let tap = (((offset * phaseCount) / period) | 0) * width;
-    let leftSum = 0;
-    let rightSum = 0;
-    for (let at = first; at < first + width; at += 4, tap += 4) {
-      const a = taps[tap];
-      const b = taps[tap + 1];
-      const c = taps[tap + 2];
-      const d = taps[tap + 3];
-      leftSum += a * left[at] + b * left[at + 1] + (c * left[at + 2] + d * left[at + 3]);
-      rightSum += a * right[at] + b * right[at + 1] + (c * right[at + 2] + d * right[at + 3]);
+  const { step, period, phaseCount, width, taps } = filter;
+  const frameCount = output.left.length;
+  for (let frame = 0, first = 0, offset = firstOffset; frame < frameCount; frame += GROUP_FRAMES) {
+    let tap = (((offset * phaseCount) / period) | 0) * width * GROUP_FRAMES;
+    let left0 = 0;
+    let left1 = 0;
+    let left2 = 0;
+    let right0 = 0;
+    let right1 = 0;
+    let right2 = 0;
+    for (let at = first, end = first + width; at < end; at++) {
+      const leftSample = left[at];
+      const rightSample = right[at];
+      const tap0 = taps[tap++];
+      const tap1 = taps[tap++];
+      const tap2 = taps[tap++];
+      left0 += tap0 * leftSample;
+      left1 += tap1 * leftSample;
+      left2 += tap2 * leftSample;
+      right0 += tap0 * rightSample;
+      right1 += tap1 * rightSample;
+      right2 += tap2 * rightSample;
     }
-    output.left[frame] = leftSum;
-    output.right[frame] = rightSum;
+    output.left[frame] = left0;
+    output.left[frame + 1] = left1;
+    output.left[frame + 2] = left2;
+    output.right[frame] = right0;
+    output.right[frame + 1] = right1;
+    output.right[frame + 2] = right2;
     for (offset += step; offset >= period; offset -= period) first++;
   }
 }
@@ -107,10 +135,14 @@ export function resample(
     return cut(source, startFrame - firstSourceFrame, endFrame - firstSourceFrame);
   }
   const filter = filterFor(sourceRateHz);
-  const { step, period, reach } = filter;
-  const placeOf = (frame: number) => Math.floor((frame * step) / period) - firstSourceFrame;
-  const heard = cut(source, placeOf(startFrame) - reach + 1, placeOf(endFrame) + reach + 1);
-  const output = silence(endFrame - startFrame);
-  convolve(heard, filter, ((startFrame % period) * step) % period, output);
-  return output;
+  const { step, period, reach, width } = filter;
+  const startGroup = Math.floor(startFrame / GROUP_FRAMES);
+  const endGroup = Math.ceil(endFrame / GROUP_FRAMES);
+  const firstHeardBy = (group: number) =>
+    Math.floor((group * step) / period) - reach + 1 - firstSourceFrame;
+  const heard = cut(source, firstHeardBy(startGroup), firstHeardBy(endGroup) + width);
+  const groups = silence((endGroup - startGroup) * GROUP_FRAMES);
+  convolve(heard, filter, ((startGroup % period) * step) % period, groups);
+  const skipped = startFrame % GROUP_FRAMES;
+  return cut(groups, skipped, skipped + endFrame - startFrame);
 }

@@ -1,7 +1,7 @@
 import type { ByteSink } from '@/core/ports/bytes';
 import type { JobControl, WavPlan } from '@/core/ports/media';
 import { createCheckpoint } from '../checkpoint';
-import type { OpenSong } from '../container/openSong';
+import type { OpenSong } from '../container/song';
 import { decodeExcerpt } from '../decoding/decodeExcerpt';
 import type { Renderers } from '../decoding/piece';
 import { framesIn } from '../stereo';

@@ -1,12 +1,12 @@
 import { expose } from 'comlink';
 import type { AacDecoder } from '@/media/codecs/encoding';
-import { movedStereo, receiveFailure, sendFailure } from '@/media/decoding/acrossThreads';
+import { receiveFailure, servedRenderer } from '@/media/decoding/acrossThreads';
 import type { Piece } from '@/media/decoding/piece';
 import { renderPiece } from '@/media/decoding/renderPiece';
 
 function render(piece: Piece, decodeOnPage: AacDecoder) {
   const decodeAac: AacDecoder = (m4a, rateHz) => decodeOnPage(m4a, rateHz).catch(receiveFailure);
-  return renderPiece(piece, decodeAac).then(movedStereo, sendFailure);
+  return servedRenderer((asked) => renderPiece(asked, decodeAac))(piece);
 }
 
 export type PieceWorker = typeof render;

@@ -32,6 +32,11 @@ test('it brings no other package, and credits those that it bundles', () => {
   expect(readFileSync(notices, 'utf8')).toMatch(/mpg123.*LESSER GENERAL.*commander.*mediabunny/s);
 });
 
+test('it comes with a code cache for the Node that built it', () => {
+  const names = readdirSync(join(folder, 'node_modules/car-light-show/dist/cli'));
+  expect(names).toContainEqual(expect.stringMatching(`^program-${process.version}-.*\\.cache$`));
+});
+
 test.each([
   [['--help'], 0],
   [[], 2],

@@ -17,6 +17,8 @@ const files = encode(groove(8), {
   'bare.mp3': '-write_xing 0 -id3v2_version 0',
   'thin.mp3': '-t 1 -b:a 32k -write_xing 0 -id3v2_version 0',
   '48k.mp3': '-t 2 -ar 48000',
+  '48k.aac': '-t 1 -ar 48000',
+  'adpcm.wav': '-t 1 -c:a adpcm_ms',
   'jingle.mp3': '-t 3',
   'short.mp3': '-t 2.8',
   'silent.mp3': '-af volume=0',
@@ -33,6 +35,12 @@ const files = encode(groove(8), {
 
 const analyse = (file: Uint8Array) => problemFrom(engine.analyse(bytesSource(file)));
 const joined = (...parts: Uint8Array[]) => new Uint8Array(Buffer.concat(parts));
+
+const noise = (length: number) => scratched(new Uint8Array(length), 0, length);
+
+/** An ID3v2 tag that states its size as this many times 16 kB. */
+const id3 = (size: number, body: Uint8Array) =>
+  joined(Buffer.from('ID3'), Uint8Array.of(3, 0, 0, 0, size, 0, 0), body);
 
 /** A file of any size that costs no memory: `head`, then `loop` over and over. */
 function endless(head: Uint8Array, loop: Uint8Array, size: number) {
@@ -54,11 +62,12 @@ function endless(head: Uint8Array, loop: Uint8Array, size: number) {
 describe('refusals', () => {
   const fairPlay = Buffer.from(files['song.m4a']);
   fairPlay.write('drms', fairPlay.indexOf('mp4a'));
+  const freeFormat = Buffer.alloc(500_000, joined(Uint8Array.of(0xff, 0xfb), new Uint8Array(998)));
 
   test.each([
     ['an empty file', new Uint8Array(), { kind: 'song_unreadable' }],
     ['text', Buffer.from('<html>Not found</html>'.repeat(999)), { kind: 'song_unreadable' }],
-    ['noise', scratched(new Uint8Array(300_000), 0, 300_000), { kind: 'song_unreadable' }],
+    ['noise', noise(300_000), { kind: 'song_unreadable' }],
     ['a header alone', wavHeader(441_000), { kind: 'song_unreadable' }],
     ['half an index', files['song.m4a'].subarray(0, 700), { kind: 'song_unreadable' }],
     ['2.8 s', files['short.mp3'], { kind: 'song_too_short', durationMs: 2_800, minMs: 3_000 }],
@@ -70,6 +79,8 @@ describe('refusals', () => {
     ['AIFF', files['song.aiff'], { kind: 'song_format_unsupported', format: 'AIFF' }],
     ['WebM', files['song.mka'], { kind: 'song_format_unsupported', format: 'WebM' }],
     ['AC-3', files['ac3.mp4'], { kind: 'song_format_unsupported', format: 'AC3' }],
+    ['ADPCM', files['adpcm.wav'], { kind: 'song_format_unsupported', format: 'WAV (ADPCM)' }],
+    ['free format', freeFormat, { kind: 'song_format_unsupported', format: 'MP3 (free format)' }],
   ])('%s', async (_, file, problem) => {
     expect(await analyse(new Uint8Array(file))).toEqual(problem);
   });
@@ -86,6 +97,18 @@ describe('refusals', () => {
     expect(problem).toMatchObject({ kind: 'song_too_long', maxMs: 4 * HOUR_MS });
     expect(problem.durationMs / HOUR_MS).toBeCloseTo(5, 0);
     expect(file.bytesRead).toBeLessThan(5_000_000);
+  });
+
+  test('an aac just over four hours, by counting its packets', async () => {
+    // A header for 16 bytes at 8 kHz, which last 128 ms.
+    const packet = joined(
+      Uint8Array.of(0xff, 0xf1, 0x6c, 0x40, 0x02, 0x1f, 0xfc),
+      new Uint8Array(9),
+    );
+    const inspect = (packetCount: number) =>
+      engine.inspect(bytesSource(Buffer.alloc(packetCount * packet.length, packet)));
+    expect(await inspect(112_500)).toMatchObject({ durationMs: 4 * HOUR_MS });
+    expect(await problemFrom(inspect(112_501))).toMatchObject({ durationMs: 4 * HOUR_MS + 128 });
   });
 
   test('more than 4 GB, unread', async () => {
@@ -115,9 +138,26 @@ describe('odd files that are songs all the same', () => {
     expect((await engine.inspect(file)).durationMs / HOUR_MS).toBeCloseTo(2, 1);
   });
 
-  test('an mp3 behind 30 kB of junk', async () => {
-    const samples = await decoded(joined(new Uint8Array(30_000), files['bare.mp3']));
-    expect(signalToErrorDb(await decoded(files['bare.mp3']), samples)).toBe(Infinity);
+  const picture = noise(16_384);
+  const trailingTags = joined(Buffer.from('APETAGEX'), picture, Buffer.from('TAG'.padEnd(128)));
+
+  test.each([
+    ['song.mp3', '400 kB of junk', noise(400_000)],
+    ['song.mp3', 'two more tags', joined(id3(1, picture), id3(1, picture))],
+    ['song.mp3', 'a tag that claims more than the file', id3(127, picture)],
+    ['song.aac', 'junk', picture],
+    ['alac.m4a', "an mp3's tag", id3(1, picture)],
+  ])('%s between %s and trailing tags', async (name, _, front) => {
+    const samples = await decoded(joined(front, files[name], trailingTags));
+    const clean = await decoded(files[name]);
+    expect([samples.length, signalToErrorDb(clean, samples)]).toEqual([clean.length, Infinity]);
+  });
+
+  test('an aac with a hole of 400 kB', async () => {
+    const samples = await decoded(
+      joined(files['song.aac'], new Uint8Array(400_000), files['song.aac']),
+    );
+    expect(secondsOf(samples)).toBeCloseTo(16, 0);
   });
 
   test('an mp3 with a header that names another sample rate, and a hole of 400 kB', async () => {
@@ -136,17 +176,22 @@ describe('odd files that are songs all the same', () => {
     expect(samples.includes(0, 44_100)).toBe(true);
   });
 
-  test('two mp3 files end to end', async () => {
-    expect(secondsOf(await decoded(joined(files['song.mp3'], files['song.mp3'])))).toBeCloseTo(
-      16,
-      0,
-    );
+  test('two mp3 files end to end, though the first states its own length', async () => {
+    const file = joined(files['song.mp3'], files['song.mp3']);
+    expect((await engine.inspect(bytesSource(file))).durationMs / 1_000).toBeCloseTo(16, 0);
+    expect(secondsOf(await decoded(file))).toBeCloseTo(16, 0);
   });
 
-  test('a wav whose recorder never wrote its length', async () => {
-    const unfinished = files['song.wav'].slice().fill(0xff, 4, 8);
-    const sizeAt = Buffer.from(unfinished).indexOf('data') + 4;
-    expect(secondsOf(await decoded(unfinished.fill(0xff, sizeAt, sizeAt + 4)))).toBe(8);
+  test.each([
+    [0xffff_ffff, 0xffff_ffff],
+    [0, 0],
+    [36, 0],
+    [600_000, 8 * 44_100 * 4],
+  ])('a wav whose recorder left its sizes at %i and %i', async (outerBytes, soundBytes) => {
+    const file = Buffer.from(files['song.wav']);
+    file.writeUInt32LE(outerBytes, 4);
+    file.writeUInt32LE(soundBytes, file.indexOf('data') + 4);
+    expect(secondsOf(await decoded(file))).toBe(8);
   });
 });
 
@@ -170,9 +215,12 @@ describe.each(['song.mp3', 'song.wav', 'song.aac', 'song.m4a', 'alac.m4a'])('%s'
   });
 });
 
-test('two mp3s of different sample rates, joined, are refused and not cut short', async () => {
-  expect(await analyse(joined(files['song.mp3'], files['48k.mp3']))).toEqual({
-    kind: 'song_format_unsupported',
-    format: 'MP3 (44100 Hz + 48000 Hz)',
-  });
-});
+test.each(['mp3', 'aac'])(
+  'two %s files of different sample rates, joined, are refused and not cut short',
+  async (type) => {
+    expect(await analyse(joined(files[`song.${type}`], files[`48k.${type}`]))).toEqual({
+      kind: 'song_format_unsupported',
+      format: `${type.toUpperCase()} (44100 Hz + 48000 Hz)`,
+    });
+  },
+);

@@ -34,12 +34,12 @@ test('a CD-quality wav comes out byte for byte', async () => {
 });
 
 test('an excerpt fades at its cuts, is padded with silence, and decodes only its own pieces', async () => {
-  const excerpt = excerptOf(20_000, { startMs: 12_500, endMs: 17_000 });
+  const excerpt = excerptOf(20_000, { startMs: 10_500, endMs: 15_000 });
   const sink = memorySink();
   const counting = countingEngine();
   await counting.engine.writeWav(song, { excerpt, totalMs: 7_000 }, sink);
 
-  const firstSample = 2 * 12.5 * 44_100;
+  const firstSample = 2 * 10.5 * 44_100;
   const expected = new Float32Array(2 * 7 * 44_100).map(
     (_, index) =>
       recording.samples[firstSample + index] * excerptGain(excerpt, (index >> 1) / 44.1),
