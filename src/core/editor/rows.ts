@@ -8,7 +8,7 @@ interface Band {
 /** Where one track is drawn. */
 export interface Lane extends Band {
   readonly track: Track;
-  /** Counted within its group. */
+  /** Counted from the top. */
   readonly row: number;
   /** Squeezed into its folded group's row, to be seen but not edited. */
   readonly isMiniature: boolean;
@@ -47,6 +47,7 @@ export function layOut(
   isTall: boolean,
 ): Block[] {
   let bottom = 0;
+  let rowsAbove = 0;
   return TRACK_GROUPS.flatMap((group) => {
     const own = tracks.filter((track) => track.group === group);
     if (own.length === 0) return [];
@@ -60,12 +61,13 @@ export function layOut(
       height,
       lanes: set.map((track, lane) => ({
         track,
-        row,
+        row: rowsAbove + row,
         top: top + (row + lane / set.length) * height,
         height: height / set.length,
         isMiniature: isFolded,
       })),
     }));
+    rowsAbove += rows.length;
     bottom += rows.length * height;
     return { group, isFolded, rows, top, height: bottom - top };
   });

@@ -1,6 +1,6 @@
 import { observer } from 'mobx-react-lite';
-import { Path } from 'react-native-svg';
 import type { Ruling } from '@/engine/editing/grid';
+import { Path } from '@/platform/editor/shapes';
 import { colours } from '@/ui/theme';
 import type { EditorProps } from '../useCommands';
 import { INKS } from './inks';

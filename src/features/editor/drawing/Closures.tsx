@@ -1,11 +1,11 @@
 import { observer } from 'mobx-react-lite';
 import { useMemo } from 'react';
-import { Path } from 'react-native-svg';
 import { plotOf, type Lane } from '@/core/editor/rows';
 import type { ClosureProfile } from '@/engine/cars/profiles';
 import { framesOf } from '@/engine/editing/frames';
 import { closureEvents, motionOf } from '@/engine/show/closureEvents';
 import { useMessages } from '@/i18n/useMessages';
+import { Path } from '@/platform/editor/shapes';
 import type { EditorProps } from '../useCommands';
 import { boxes, xWithin } from './boxes';
 import { INKS } from './inks';
@@ -39,12 +39,7 @@ const ClosureLane = observer(function ClosureLane({
       {events.map(
         ({ command, startMs, endMs }) =>
           x(endMs) - x(startMs) >= roomForLabel(names[command]) && (
-            <Label
-              key={startMs}
-
-              left={x(startMs) + 6}
-              baseline={floor - height / 2 + 4}
-            >
+            <Label key={startMs} left={x(startMs) + 6} baseline={floor - height / 2 + 4}>
               {names[command]}
             </Label>
           ),

@@ -1,8 +1,9 @@
 import { observer } from 'mobx-react-lite';
 import { StyleSheet, View } from 'react-native';
-import Svg, { G, Path } from 'react-native-svg';
+import Svg from 'react-native-svg';
 import type { Gestures } from '@/core/editor/gestures/gestures';
 import { HEAD } from '@/core/editor/rows';
+import { G, Path, placedAt } from '@/platform/editor/shapes';
 import { colours } from '@/ui/theme';
 import type { EditorProps } from '../useCommands';
 import { GridLines, RowLines } from './Backdrop';
@@ -42,7 +43,7 @@ const Tracks = observer(function Tracks({ editor, gestures }: Props) {
   const shownShare = height / contentHeight;
   return (
     <Svg width={width} height={height}>
-      <G transform={[1, 0, 0, 1, 0, -Math.round(top)]}>
+      <G transform={placedAt(0, -Math.round(top))}>
         <GridLines editor={editor} />
         <RowLines editor={editor} />
         <Lights editor={editor} />

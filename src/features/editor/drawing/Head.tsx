@@ -1,11 +1,11 @@
 import { observer } from 'mobx-react-lite';
 import { Fragment } from 'react';
-import { Path } from 'react-native-svg';
 import { HEAD } from '@/core/editor/rows';
 import { barAndBeat } from '@/engine/editing/grid';
 import { clamp } from '@/engine/math/numbers';
 import { clock } from '@/i18n/format';
 import { useMessages } from '@/i18n/useMessages';
+import { Path } from '@/platform/editor/shapes';
 import { colours, sectionColours } from '@/ui/theme';
 import { frameClock } from '../names';
 import type { EditorProps } from '../useCommands';
@@ -59,27 +59,36 @@ export const Ruler = observer(function Ruler({ editor }: EditorProps) {
   );
 });
 
+/** All sections of a kind share their paths, since a long show has hundreds. */
 export const Sections = observer(function Sections({ editor }: EditorProps) {
   const t = useMessages();
   const { viewport, show, frameMs } = editor;
-  return show.music.sections.map(({ startMs, endMs, kind }) => {
-    const left = Math.max(-1, viewport.xOf(startMs / frameMs));
-    const right = Math.min(viewport.width + 2, viewport.xOf(endMs / frameMs));
-    const name = t.music.sectionKinds[kind];
-    const colour = sectionColours[kind];
-    const strip = (to: number) => box(left, HEAD.sectionsTop + 1, to, HEAD.waveformTop - 1);
+  const { startFrame, frameWidth, width } = viewport;
+  const xAt = (atMs: number) => clamp((atMs / frameMs - startFrame) * frameWidth, -1, width + 2);
+  const shown = show.music.sections
+    .map(({ startMs, endMs, kind }) => ({ kind, left: xAt(startMs), right: xAt(endMs) }))
+    .filter(({ left, right }) => right > left);
+  const strip = (left: number, right: number) =>
+    box(left, HEAD.sectionsTop + 1, right, HEAD.waveformTop - 1);
+  return [...new Set(shown.map(({ kind }) => kind))].map((kind) => {
+    const own = shown.filter((section) => section.kind === kind);
+    const [name, colour] = [t.music.sectionKinds[kind], sectionColours[kind]];
     return (
-      right > left && (
-        <Fragment key={startMs}>
-          <Path d={strip(right - 1)} fill={colour} fillOpacity={0.25} />
-          <Path d={strip(left + 2)} fill={colour} />
-          {right - left >= roomForLabel(name) && (
-            <Label left={left + 8} baseline={HEAD.waveformTop - 10}>
+      <Fragment key={kind}>
+        <Path
+          d={own.map(({ left, right }) => strip(left, right - 1)).join('')}
+          fill={colour}
+          fillOpacity={0.25}
+        />
+        <Path d={own.map(({ left }) => strip(left, left + 2)).join('')} fill={colour} />
+        {own
+          .filter(({ left, right }) => right - left >= roomForLabel(name))
+          .map(({ left }, index) => (
+            <Label key={index} left={left + 8} baseline={HEAD.waveformTop - 10}>
               {name}
             </Label>
-          )}
-        </Fragment>
-      )
+          ))}
+      </Fragment>
     );
   });
 });

@@ -1,4 +1,4 @@
-import { Text } from 'react-native-svg';
+import { Text, placedAt } from '@/platform/editor/shapes';
 import { colours, typeScale, type Colour } from '@/ui/theme';
 
 const { fontFamily, fontSize } = typeScale.overline;
@@ -18,7 +18,7 @@ interface Props {
 export function Label({ left, baseline, colour = 'text', children }: Props) {
   return (
     <Text
-      transform={[1, 0, 0, 1, Math.round(left), Math.round(baseline)]}
+      transform={placedAt(Math.round(left), Math.round(baseline))}
       fontFamily={fontFamily}
       fontSize={fontSize}
       fill={colours[colour]}

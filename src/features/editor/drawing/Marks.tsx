@@ -1,10 +1,10 @@
 import { observer } from 'mobx-react-lite';
-import { Path } from 'react-native-svg';
 import { findingsOf, type Mark } from '@/core/editor/commands/verdict';
 import type { Outline } from '@/core/editor/gestures/drags';
 import type { Lane } from '@/core/editor/rows';
 import type { Viewport } from '@/core/editor/viewport';
 import { range } from '@/engine/math/numbers';
+import { Path } from '@/platform/editor/shapes';
 import { colours } from '@/ui/theme';
 import type { EditorProps } from '../useCommands';
 import { xWithin } from './boxes';

@@ -1,9 +1,9 @@
 import { observer } from 'mobx-react-lite';
 import { useMemo } from 'react';
-import { Path } from 'react-native-svg';
 import { handlesOf } from '@/core/editor/gestures/targets';
 import type { Lane } from '@/core/editor/rows';
 import { byTrack } from '@/engine/editing/clip';
+import { Path } from '@/platform/editor/shapes';
 import { colours } from '@/ui/theme';
 import type { EditorProps } from '../useCommands';
 import { boxes } from './boxes';

@@ -17,7 +17,7 @@ import { DRAWN_COLUMNS, MAX_DETAILED_STRIDE, columnsOf, ownColumns, type Tile } 
 
 /** A lamp is simulated from this long before its tile, by when any earlier fade is over. */
 const LEAD_IN_MS = 2 * Math.max(...FADE_TIMES_MS);
-const MAX_BAR_BANDS = 13;
+const BAR_BAND_HEIGHT = 4;
 const BAR_SHADES = [
   { threshold: 0, opacity: 0.22 },
   { threshold: 70, opacity: 0.4 },
@@ -25,6 +25,9 @@ const BAR_SHADES = [
 ];
 /** Steps of each primary colour: few, so that a fade stays in one path, and short of garish. */
 const PRIMARY_INKS = [64, 106, 148, 190, 232];
+const ZONE_INKS = PRIMARY_INKS.map((red) =>
+  PRIMARY_INKS.map((green) => PRIMARY_INKS.map((blue) => inkOf([red, green, blue]))),
+);
 /** Below this, bytes are too coarse to hold a hue. */
 const LEAST_HUE_LEVEL = 32;
 
@@ -38,13 +41,13 @@ function bodies(channels: readonly Uint8Array[], tile: Tile, { floor, height }: 
 /** A skyline for each colour that its columns have. */
 function coloured(levels: Uint8Array, plot: Plot, colourAt: (column: number) => string): Layer[] {
   const byColour = new Map<string, Uint8Array>();
-  levels.forEach((level, column) => {
-    if (level === 0) return;
+  for (let column = 0; column < levels.length; column++) {
+    if (levels[column] === 0) continue;
     const colour = colourAt(column);
-    const own = byColour.get(colour) ?? new Uint8Array(levels.length);
-    own[column] = level;
-    byColour.set(colour, own);
-  });
+    let own = byColour.get(colour);
+    if (!own) byColour.set(colour, (own = new Uint8Array(levels.length)));
+    own[column] = levels[column];
+  }
   return [...byColour].map(([colour, own]) => ({ colour, path: skyline(own, plot) }));
 }
 
@@ -68,14 +71,37 @@ function lampPicture(timeline: Timeline, lamp: LampProfile, tile: Tile, plot: Pl
   return [...bodies(commands, tile, plot), { colour, path: skyline(columns, plot) }];
 }
 
+/** The mean of some neighbouring pixels, in which a single lit one still shows. From afar, the middle one. */
+function bandOf(
+  { channels, frameCount }: Timeline,
+  pixels: BarProfile['pixels'],
+  tile: Tile,
+): Uint8Array {
+  if (tile.stride > MAX_DETAILED_STRIDE)
+    return columnsOf(channels.get(pixels[pixels.length >> 1]), tile);
+  const { startFrame, stride } = tile;
+  const lit = pixels.flatMap((pixel) => channels.get(pixel) ?? []);
+  const means = new Uint8Array(DRAWN_COLUMNS);
+  const endFrame = Math.min(frameCount, startFrame + DRAWN_COLUMNS * stride);
+  for (let frame = startFrame; frame < endFrame; frame++) {
+    let total = 0;
+    for (let pixel = 0; pixel < lit.length; pixel++) total += lit[pixel][frame];
+    if (total === 0) continue;
+    const column = Math.floor((frame - startFrame) / stride);
+    means[column] = Math.max(means[column], Math.ceil(total / pixels.length));
+  }
+  return means;
+}
+
 /** The bar lies down the lane, with the car's left at the top. */
-function barPicture({ channels }: Timeline, bar: BarProfile, tile: Tile, plot: Plot): Layer[] {
-  const count = Math.min(MAX_BAR_BANDS, bar.pixels.length, Math.ceil(plot.height / 3));
+function barPicture(timeline: Timeline, bar: BarProfile, tile: Tile, plot: Plot): Layer[] {
+  const { pixels } = bar;
+  const count = Math.min(pixels.length, Math.ceil(plot.height / BAR_BAND_HEIGHT));
   const y = (band: number) => plot.floor - plot.height * (1 - band / count);
-  const bands = range(count).map((band) => {
-    const pixel = bar.pixels[Math.floor(((band + 0.5) * bar.pixels.length) / count)];
-    return ownColumns(columnsOf(channels.get(pixel), tile));
-  });
+  const firstOf = (band: number) => Math.round((band * pixels.length) / count);
+  const bands = range(count).map((band) =>
+    ownColumns(bandOf(timeline, pixels.slice(firstOf(band), firstOf(band + 1)), tile)),
+  );
   return BAR_SHADES.map(({ threshold, opacity }) => ({
     colour: lampColours[bar.colour],
     opacity,
@@ -86,12 +112,13 @@ function barPicture({ channels }: Timeline, bar: BarProfile, tile: Tile, plot: P
 function zonePicture({ channels }: Timeline, zone: ZoneProfile, tile: Tile, plot: Plot): Layer[] {
   const [red, green, blue] = zone.rgb.map((id) => columnsOf(channels.get(id), tile));
   const levels = red.map((level, column) => Math.max(level, green[column], blue[column]));
+  const step = (primary: Uint8Array, column: number) =>
+    Math.round(((PRIMARY_INKS.length - 1) * primary[column]) / levels[column]);
   let colour = '';
   const colourAt = (column: number) => {
-    const byte = (primary: Uint8Array) =>
-      PRIMARY_INKS[Math.round(((PRIMARY_INKS.length - 1) * primary[column]) / levels[column])];
     const isDyingAway = levels[column] < LEAST_HUE_LEVEL && levels[column - 1] >= levels[column];
-    if (!isDyingAway) colour = inkOf([byte(red), byte(green), byte(blue)]);
+    if (!isDyingAway)
+      colour = ZONE_INKS[step(red, column)][step(green, column)][step(blue, column)];
     return colour;
   };
   return [...bodies([levels], tile, plot), ...coloured(levels, plot, colourAt)];

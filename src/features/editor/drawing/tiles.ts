@@ -15,8 +15,11 @@ const TILE_COLUMNS = 192;
 export const DRAWN_COLUMNS = TILE_COLUMNS + 1;
 const MIN_COLUMN_WIDTH = 0.85;
 
-/** Rows change scale in this many shifts, each at a zoom of its own, so no one frame redraws them all. */
-export const SHIFT_COUNT = 6;
+/**
+ * Each row changes scale at a zoom of its own, so that no one frame redraws many. Steps of the golden
+ * ratio spread any run of rows evenly over an octave, the costly bars and cabin zones included.
+ */
+const OCTAVES_PER_ROW = 0.618;
 
 /** The tiles in view, side by side. */
 export interface Strip extends Tile {
@@ -28,9 +31,9 @@ export function ownColumns(columns: Uint8Array): Uint8Array {
   return columns.subarray(0, TILE_COLUMNS);
 }
 
-export function stripOf({ startFrame, endFrame, frameWidth }: Viewport, shift: number): Strip {
-  const octaves = Math.log2(MIN_COLUMN_WIDTH / frameWidth) + shift / SHIFT_COUNT;
-  const stride = 2 ** Math.max(0, Math.ceil(octaves));
+export function stripOf({ startFrame, endFrame, frameWidth }: Viewport, row: number): Strip {
+  const octaves = Math.log2(MIN_COLUMN_WIDTH / frameWidth) + ((row * OCTAVES_PER_ROW) % 1);
+  const stride = 1 << Math.max(0, Math.ceil(octaves));
   const tileFrames = stride * TILE_COLUMNS;
   const first = Math.floor(startFrame / tileFrames);
   return {
