@@ -8,6 +8,8 @@ export class Tools {
   pointer: 'select' | 'draw' = 'select';
   snap: Snap = 'half';
   followsPlayhead = true;
+  /** A figure has the keyboard. */
+  isTyping = false;
   patternFamily: PatternFamily = 'lamps';
   patternStyle: PatternStyle = {
     strength: 'medium',
@@ -27,6 +29,7 @@ export class Tools {
       pointer: observableRef,
       snap: observableRef,
       followsPlayhead: observableRef,
+      isTyping: observableRef,
       patternFamily: observableRef,
       patternStyle: observableRef,
       clipboard: observableRef,

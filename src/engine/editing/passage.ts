@@ -3,7 +3,7 @@ import { byTrack, cropped, isStub, shifted, type Clip, type Place } from './clip
 import { eventsIn } from './events';
 import { earlyFrames, extentOf, lengthOf, type Frames } from './frames';
 import type { Grid, Ruling, Snap } from './grid';
-import { erased, stubsBeside } from './stamp';
+import { erased, fitted, stamped, stubsBeside } from './stamp';
 import type { Track } from './tracks';
 
 /** Some tracks over a stretch of the music, with the dark between their events. */
@@ -52,9 +52,16 @@ export function passageIn(timeline: Timeline, tracks: readonly Track[], frames: 
   return { startFrame: frames.startFrame, endFrame: frames.endFrame, tracks, clips };
 }
 
-/** Darkens a passage's tracks for its length, to delete it or to make way for it. */
-export function cleared(timeline: Timeline, passage: Omit<Passage, 'clips'>): Timeline {
-  return erased(timeline, passageIn(timeline, passage.tracks, passage).clips);
+/** Darkens each passage's tracks for its length, to make way for it. */
+export function cleared(timeline: Timeline, passages: readonly Passage[]): Timeline {
+  const beneath = (passage: Passage) => passageIn(timeline, passage.tracks, passage).clips;
+  return erased(timeline, passages.flatMap(beneath));
+}
+
+/** Passages replace what their tracks had there, so that their rests stay dark. */
+export function overlaid(timeline: Timeline, passages: readonly Passage[]): Timeline {
+  const clips = passages.flatMap((passage) => passage.clips);
+  return stamped(cleared(timeline, passages), fitted(clips, timeline));
 }
 
 /** Clips with the whole beats around them, or the steps of a finer grid, so that a repeat keeps time. */

@@ -1,6 +1,6 @@
 import { router, useFocusEffect } from 'expo-router';
 import { observer } from 'mobx-react-lite';
-import { memo, useCallback, useEffect, useMemo, useState } from 'react';
+import { useCallback, useEffect, useMemo, useState } from 'react';
 import { StyleSheet, View, useWindowDimensions } from 'react-native';
 import { playheadFrame } from '@/core/editor/commands/navigation';
 import { editorOf, type Editor } from '@/core/editor/editor';
@@ -39,7 +39,7 @@ function useVisit({ show, viewport, frameMs }: Editor, gestures: Gestures): void
 }
 
 /** The car and the inspector stand beside the tracks, or above them on an upright tablet. */
-const Workspace = memo(function Workspace({ editor }: EditorProps) {
+const Workspace = observer(function Workspace({ editor }: EditorProps) {
   const gestures = useMemo(() => new Gestures(editor), [editor]);
   const [showsShortcuts, setShowsShortcuts] = useState(false);
   const run = useCommands(editor, gestures, () => setShowsShortcuts(true));

@@ -1,30 +1,32 @@
 import { observer } from 'mobx-react-lite';
 import { StyleSheet } from 'react-native';
+import { goTo } from '@/core/editor/commands/navigation';
 import { HEAD } from '@/core/editor/rows';
 import { barAndBeat } from '@/engine/editing/grid';
 import { useMessages } from '@/i18n/useMessages';
 import { Icon } from '@/ui/Icon';
-import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Row } from '@/ui/Stack';
 import { colours, radius, space } from '@/ui/theme';
 import { Touchable } from '@/ui/Touchable';
 import { useClockPosition } from '../show/useClock';
-import { frameClock } from './names';
+import { Figure } from './Figure';
+import { clockFigure } from './names';
 import type { CommandProps, EditorProps } from './useCommands';
 
-function Readout({ editor: { show, tools } }: EditorProps) {
+function Readout({ editor }: EditorProps) {
   const t = useMessages();
+  const { show, tools, frameMs } = editor;
   const positionMs = useClockPosition(show.playback);
-  const { bar, beat } = barAndBeat(tools.grid, positionMs / show.take.timeline.frameMs);
+  const { bar, beat } = barAndBeat(tools.grid, positionMs / frameMs);
   return (
-    <Column fills role="timer" aria-label={t.preview.position}>
-      <Text variant="title" style={styles.figures}>
-        {frameClock(positionMs, t)}
-      </Text>
-      <Text variant="caption" colour="muted" style={styles.figures}>
-        {show.source.analysis.tempoBpm > 0 ? t.editor.position(bar, beat) : t.music.bpm(0)}
-      </Text>
-    </Column>
+    <Figure
+      {...clockFigure(positionMs, t)}
+      editor={editor}
+      look="large"
+      label={t.preview.position}
+      caption={show.source.analysis.tempoBpm > 0 ? t.editor.position(bar, beat) : t.music.bpm(0)}
+      onSet={(atMs) => goTo(editor, Math.round(atMs / frameMs))}
+    />
   );
 }
 
@@ -62,5 +64,4 @@ const styles = StyleSheet.create({
     borderRadius: radius.round,
     backgroundColor: colours.text,
   },
-  figures: { fontVariant: ['tabular-nums'] },
 });

@@ -104,11 +104,7 @@ export function Toolbar({ editor, run }: CommandProps) {
         <Title show={show} />
         {isOneLine && tools}
         <Tool run={run} command="shortcuts" icon="keyboard" />
-        <IconButton
-          icon="video"
-          label={t.video.title}
-          onPress={() => router.navigate(showPath(show.id, 'video'))}
-        />
+        <Tool run={run} command="video" icon="video" />
         <MainAction show={show} />
       </Row>
       {!isOneLine && tools}

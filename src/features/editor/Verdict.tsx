@@ -49,7 +49,7 @@ export const Verdict = observer(function Verdict({ editor }: EditorProps) {
             <Text variant="label" colour={ink}>
               {t.budgets.states[state]}
             </Text>
-            <Hint>{state === 'ok' ? t.editor.seeLimits : t.editor.findings(findings.length)}</Hint>
+            <Hint>{state === 'ok' ? t.budgets.title : t.editor.findings(findings.length)}</Hint>
           </Column>
           <Icon name={isOpen ? 'down' : 'up'} colour="muted" />
         </Touchable>

@@ -1,3 +1,4 @@
+import { parseClock } from '@/core/text';
 import type { Track } from '@/engine/editing/tracks';
 import type { Messages } from '@/i18n/languages';
 
@@ -15,4 +16,9 @@ export function trackName(track: Track, t: Messages): string {
 /** 3:07.42, which tells any two frames apart. */
 export function frameClock(ms: number, t: Messages): string {
   return t.fineClock(ms, 2);
+}
+
+/** A moment of the show, as a Figure shows and reads it. */
+export function clockFigure(ms: number, t: Messages) {
+  return { text: frameClock(ms, t), example: t.fineClock(65_500), parse: parseClock };
 }

@@ -1,4 +1,4 @@
-import { useIsFocused } from 'expo-router';
+import { router, useIsFocused } from 'expo-router';
 import { runInAction } from 'mobx';
 import { copy, cut, paste, repeat } from '@/core/editor/commands/clipboard';
 import * as events from '@/core/editor/commands/events';
@@ -11,6 +11,7 @@ import { useMessages } from '@/i18n/useMessages';
 import { useKeyboard } from '@/platform/editor/useKeyboard';
 import { useDialogs } from '@/ui/Dialogs';
 import { isSheetOpen } from '@/ui/Sheet';
+import { showPath } from '../shell/navigation';
 import { useApp } from '../shell/useApp';
 import { useAttempt } from '../shell/useAttempt';
 import { shortcutName } from '../shell/useKeys';
@@ -60,6 +61,7 @@ export function useCommands(
     zoomToSelection: () => viewport.zoomTo(selection.extent ?? navigation.wholeShow(editor)),
     tallRows: () => viewport.toggleTall(),
     shortcuts: showShortcuts,
+    video: () => router.navigate(showPath(show.id, 'video')),
 
     selectTool: () => tools.set({ pointer: 'select' }),
     drawTool: () => tools.set({ pointer: 'draw' }),
@@ -97,7 +99,7 @@ export function useCommands(
   const run = (command: CommandName) => {
     if (!isDragging() || SAFE_DURING_DRAG.includes(command)) runInAction(commands[command]);
   };
-  useKeyboard(useIsFocused(), (press) => {
+  useKeyboard(useIsFocused() && !tools.isTyping, (press) => {
     const command = isSheetOpen() ? undefined : commandFor(shortcutName(press));
     if (command) run(command);
     return command !== undefined;

@@ -41,6 +41,7 @@ export const editor = {
     zoomToSelection: 'Auf Auswahl zoomen',
     tallRows: 'Höhere Spuren',
     shortcuts: 'Kurzbefehle',
+    video: 'Video erstellen',
     selectTool: 'Auswählen',
     drawTool: 'Zeichnen',
     rowAbove: 'Spur darüber',
@@ -98,6 +99,7 @@ export const editor = {
 
   inspector: 'Auswahl',
   nothingSelected: 'Nichts ausgewählt',
+  workOn: 'Einen Abschnitt bearbeiten',
   hints: {
     section:
       'Wähle einen Abschnitt oder ziehe über die Wellenform, um den Teil neu zu würfeln oder ihm ein Muster zu geben.',
@@ -109,6 +111,10 @@ export const editor = {
   rows: (rowCount: number) => count(rowCount, 'Spur', 'Spuren'),
   start: 'Anfang',
   length: 'Länge',
+  mixed: 'Gemischt',
+  tryTyping: (example: string) => `Etwa ${example}`,
+  notChanged: (label: string, example: string) =>
+    `„${label}“ wurde nicht geändert. Gib den Wert so ein: ${example}`,
 
   turnsOn: 'Einschalten',
   turnsOff: 'Ausschalten',
@@ -118,6 +124,8 @@ export const editor = {
   sharesFade: 'Diese Leuchte blendet nur zusammen mit dem äußeren Lichtsegment ein und aus.',
   joinedLamps: (names: readonly string[]) => `Diese leuchten immer gemeinsam: ${names.join(', ')}.`,
 
+  pixels: 'Leuchtende Pixel',
+  pixelsHint: 'Ziehe über die Leiste, um Pixel zu schalten.',
   brightness: 'Helligkeit',
   ramp: 'Verlauf',
   ramps: { steady: 'Konstant', up: 'Heller', down: 'Dunkler', swell: 'Welle' },
@@ -148,6 +156,9 @@ export const editor = {
   range: 'Bereich',
   nothingToReroll:
     'Dieser Teil sieht in jeder Variante gleich aus. Probiere stattdessen ein Muster.',
+  copyToRepeats: (repeatCount: number) =>
+    `In ${count(repeatCount, 'Wiederholung', 'Wiederholungen')} kopieren`,
+  copiedTo: (times: string) => `Kopiert nach ${times}`,
   correctSection: 'Abschnitt korrigieren',
   sectionKind: 'Art des Abschnitts',
   split: 'Teilen',
@@ -229,6 +240,5 @@ export const editor = {
   },
 
   fix: 'Beheben',
-  seeLimits: 'Reserven ansehen',
   findings: (findingCount: number) => count(findingCount, 'Problem', 'Probleme'),
 };

@@ -57,6 +57,7 @@ export const editor = {
     zoomToSelection: 'Zoom to the selection',
     tallRows: 'Taller rows',
     shortcuts: 'Shortcuts',
+    video: 'Make a video',
     selectTool: 'Select',
     drawTool: 'Draw',
     rowAbove: 'Row above',
@@ -114,6 +115,7 @@ export const editor = {
 
   inspector: 'Selection',
   nothingSelected: 'Nothing selected',
+  workOn: 'Work on a section',
   hints: {
     section: 'Choose a section, or drag along the waveform, to reroll it or give it a pattern.',
     event: 'Choose an event to change it. Drag it to move it, or drag an end to resize it.',
@@ -123,6 +125,11 @@ export const editor = {
   rows: (rowCount: number) => count(rowCount, 'row', 'rows'),
   start: 'Start',
   length: 'Length',
+  mixed: 'Mixed',
+  /** Very short, to stand in for a label such as Start. */
+  tryTyping: (example: string) => `Try ${example}`,
+  notChanged: (label: string, example: string) =>
+    `“${label}” wasn’t changed. Type it like this: ${example}`,
 
   turnsOn: 'Turns on',
   turnsOff: 'Turns off',
@@ -132,6 +139,8 @@ export const editor = {
   sharesFade: 'This lamp fades only together with the outer headlight block.',
   joinedLamps: (names: readonly string[]) => `These always light together: ${names.join(', ')}.`,
 
+  pixels: 'Lit pixels',
+  pixelsHint: 'Drag along the bar to light or darken pixels.',
   brightness: 'Brightness',
   ramp: 'Ramp',
   ramps: { steady: 'Steady', up: 'Up', down: 'Down', swell: 'Swell' } satisfies Record<
@@ -165,6 +174,9 @@ export const editor = {
 
   range: 'Range',
   nothingToReroll: 'Every take lights this part the same way. Try a pattern instead.',
+  /** The other places where the song plays the same music. */
+  copyToRepeats: (repeatCount: number) => `Copy to ${count(repeatCount, 'repeat', 'repeats')}`,
+  copiedTo: (times: string) => `Copied to ${times}`,
   correctSection: 'Correct this section',
   sectionKind: 'Kind of section',
   split: 'Split',
@@ -260,6 +272,5 @@ export const editor = {
   } satisfies Record<PatternName, string>,
 
   fix: 'Fix',
-  seeLimits: 'See what is left',
   findings: (findingCount: number) => count(findingCount, 'problem', 'problems'),
 };

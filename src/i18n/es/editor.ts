@@ -48,6 +48,7 @@ export const editor = {
     zoomToSelection: 'Acercar a la selección',
     tallRows: 'Pistas más altas',
     shortcuts: 'Atajos',
+    video: 'Crear un vídeo',
     selectTool: 'Seleccionar',
     drawTool: 'Dibujar',
     rowAbove: 'Pista de arriba',
@@ -105,6 +106,7 @@ export const editor = {
 
   inspector: 'Selección',
   nothingSelected: 'Nada seleccionado',
+  workOn: 'Trabajar en una sección',
   hints: {
     section:
       'Elige una sección, o arrastra sobre la forma de onda, para variar ese tramo o aplicarle un patrón.',
@@ -116,6 +118,10 @@ export const editor = {
   rows: (rowCount: number) => count(rowCount, 'pista', 'pistas'),
   start: 'Inicio',
   length: 'Duración',
+  mixed: 'Varias',
+  tryTyping: (example: string) => `Ej.: ${example}`,
+  notChanged: (label: string, example: string) =>
+    `«${label}» no ha cambiado. Escríbelo así: ${example}`,
 
   turnsOn: 'Se enciende',
   turnsOff: 'Se apaga',
@@ -126,6 +132,8 @@ export const editor = {
   joinedLamps: (names: readonly string[]) =>
     `Siempre se encienden a la vez: ${names.join(', ').toLowerCase()}.`,
 
+  pixels: 'Píxeles encendidos',
+  pixelsHint: 'Arrastra por la barra para encender o apagar píxeles.',
   brightness: 'Brillo',
   ramp: 'Rampa',
   ramps: { steady: 'Fija', up: 'Sube', down: 'Baja', swell: 'Sube y baja' },
@@ -155,6 +163,9 @@ export const editor = {
 
   range: 'Tramo',
   nothingToReroll: 'Este tramo es igual en todas las variantes. Prueba con un patrón.',
+  copyToRepeats: (repeatCount: number) =>
+    `Copiar a ${count(repeatCount, 'repetición', 'repeticiones')}`,
+  copiedTo: (times: string) => `Copiado a ${times}`,
   correctSection: 'Corregir esta sección',
   sectionKind: 'Tipo de sección',
   split: 'Dividir',
@@ -236,6 +247,5 @@ export const editor = {
   },
 
   fix: 'Corregir',
-  seeLimits: 'Ver cuánto queda',
   findings: (findingCount: number) => count(findingCount, 'problema', 'problemas'),
 };

@@ -41,6 +41,7 @@ export const editor = {
     zoomToSelection: 'Zoom til utvalget',
     tallRows: 'Høyere spor',
     shortcuts: 'Snarveier',
+    video: 'Lag en video',
     selectTool: 'Velg',
     drawTool: 'Tegn',
     rowAbove: 'Sporet over',
@@ -98,6 +99,7 @@ export const editor = {
 
   inspector: 'Utvalg',
   nothingSelected: 'Ingenting er valgt',
+  workOn: 'Jobb med et parti',
   hints: {
     section: 'Velg et parti, eller dra langs lydbølgen, for å gi det en ny vri eller et mønster.',
     event:
@@ -108,6 +110,10 @@ export const editor = {
   rows: (rowCount: number) => `${number(rowCount)} spor`,
   start: 'Start',
   length: 'Lengde',
+  mixed: 'Blandet',
+  tryTyping: (example: string) => `Prøv ${example}`,
+  notChanged: (label: string, example: string) =>
+    `«${label}» ble ikke endret. Skriv det slik: ${example}`,
 
   turnsOn: 'Tennes',
   turnsOff: 'Slukkes',
@@ -118,6 +124,8 @@ export const editor = {
   joinedLamps: (names: readonly string[]) =>
     `Disse lyser alltid sammen: ${names.join(', ').toLowerCase()}.`,
 
+  pixels: 'Tente piksler',
+  pixelsHint: 'Dra langs stripen for å tenne eller slukke piksler.',
   brightness: 'Lysstyrke',
   ramp: 'Forløp',
   ramps: { steady: 'Jevnt', up: 'Opp', down: 'Ned', swell: 'Opp og ned' },
@@ -147,6 +155,9 @@ export const editor = {
 
   range: 'Område',
   nothingToReroll: 'Denne delen blir lik i alle varianter. Prøv et mønster i stedet.',
+  copyToRepeats: (repeatCount: number) =>
+    `Kopier til ${count(repeatCount, 'gjentakelse', 'gjentakelser')}`,
+  copiedTo: (times: string) => `Kopiert til ${times}`,
   correctSection: 'Korriger dette partiet',
   sectionKind: 'Type parti',
   split: 'Del opp',
@@ -228,6 +239,5 @@ export const editor = {
   },
 
   fix: 'Rett opp',
-  seeLimits: 'Se hva som er igjen',
   findings: (findingCount: number) => count(findingCount, 'problem', 'problemer'),
 };

@@ -41,6 +41,7 @@ export const editor = {
     zoomToSelection: 'Inzoomen op selectie',
     tallRows: 'Hogere sporen',
     shortcuts: 'Sneltoetsen',
+    video: 'Video maken',
     selectTool: 'Selecteren',
     drawTool: 'Tekenen',
     rowAbove: 'Spoor erboven',
@@ -98,6 +99,7 @@ export const editor = {
 
   inspector: 'Selectie',
   nothingSelected: 'Niets geselecteerd',
+  workOn: 'Werk aan een deel',
   hints: {
     section:
       'Kies een deel, of sleep over de golfvorm, om dat stuk te variëren of een patroon te geven.',
@@ -109,6 +111,10 @@ export const editor = {
   rows: (rowCount: number) => count(rowCount, 'spoor', 'sporen'),
   start: 'Begin',
   length: 'Duur',
+  mixed: 'Gemengd',
+  tryTyping: (example: string) => `Bijv. ${example}`,
+  notChanged: (label: string, example: string) =>
+    `‘${label}’ is niet gewijzigd. Typ het zo: ${example}`,
 
   turnsOn: 'Gaat aan',
   turnsOff: 'Gaat uit',
@@ -119,6 +125,8 @@ export const editor = {
   joinedLamps: (names: readonly string[]) =>
     `Deze branden altijd samen: ${names.join(', ').toLowerCase()}.`,
 
+  pixels: 'Brandende pixels',
+  pixelsHint: 'Sleep over de balk om pixels aan of uit te zetten.',
   brightness: 'Helderheid',
   ramp: 'Verloop',
   ramps: { steady: 'Vlak', up: 'Op', down: 'Neer', swell: 'Op en neer' },
@@ -148,6 +156,9 @@ export const editor = {
 
   range: 'Bereik',
   nothingToReroll: 'Dit stuk is in elke variant hetzelfde. Probeer eens een patroon.',
+  copyToRepeats: (repeatCount: number) =>
+    `Naar ${count(repeatCount, 'herhaling', 'herhalingen')} kopiëren`,
+  copiedTo: (times: string) => `Gekopieerd naar ${times}`,
   correctSection: 'Dit deel corrigeren',
   sectionKind: 'Soort deel',
   split: 'Splitsen',
@@ -229,6 +240,5 @@ export const editor = {
   },
 
   fix: 'Oplossen',
-  seeLimits: 'Bekijk wat er over is',
   findings: (findingCount: number) => count(findingCount, 'probleem', 'problemen'),
 };

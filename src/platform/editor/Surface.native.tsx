@@ -1,5 +1,5 @@
 import { useMemo, useRef } from 'react';
-import { StyleSheet, View, type GestureResponderEvent } from 'react-native';
+import { Keyboard, StyleSheet, View, type GestureResponderEvent } from 'react-native';
 import { Gesture, GestureDetector, GestureHandlerRootView } from 'react-native-gesture-handler';
 import type { Pointer } from '@/core/editor/gestures/input';
 import type { SurfaceProps } from './contracts';
@@ -33,7 +33,9 @@ export function Surface({ label, input, ...view }: SurfaceProps) {
   const press = (event: GestureResponderEvent) => {
     const { pageX, pageY, locationX, locationY } = event.nativeEvent;
     origin.current = { x: pageX - locationX, y: pageY - locationY };
-    input.press(pointerOf(event));
+    // The first touch only ends the typing, which may move the event that it is on.
+    if (input.isTyping) Keyboard.dismiss();
+    else input.press(pointerOf(event));
   };
 
   return (

@@ -31,8 +31,14 @@ function listen(element: HTMLElement, input: SurfaceInput): () => void {
   });
   const pressed = new Map<number, Pointer>();
 
+  const takeKeys = () => {
+    element.focus({ preventScroll: true });
+    element.style.outlineStyle = 'none'; // The ring is for those who come by Tab.
+  };
+
   on('pointerdown', (event) => {
     if (event.button !== 0) return;
+    takeKeys(); // A figure that was being typed is set before the press finds what it is on.
     element.setPointerCapture(event.pointerId);
     pressed.set(event.pointerId, pointerOf(event));
     if (pressed.size === 1) input.press(pointerOf(event));
@@ -73,13 +79,13 @@ function listen(element: HTMLElement, input: SurfaceInput): () => void {
   });
 
   // Otherwise Space would press the button that was clicked last, instead of playing.
-  const takeKeys = ({ detail, target }: MouseEvent) => {
-    const keepsKeys = target instanceof Element && target.closest('canvas, [role=dialog]');
-    if (detail === 0 || keepsKeys) return;
-    element.focus({ preventScroll: true });
-    element.style.outlineStyle = 'none'; // The ring is for those who come by Tab.
+  const afterClick = ({ detail, target }: MouseEvent) => {
+    const keepsKeys =
+      document.activeElement instanceof HTMLInputElement ||
+      (target instanceof Element && target.closest('canvas, [role=dialog]'));
+    if (detail > 0 && !keepsKeys) takeKeys();
   };
-  document.addEventListener('click', takeKeys, { signal: listening.signal, capture: true });
+  document.addEventListener('click', afterClick, { signal: listening.signal, capture: true });
   on('blur', () => element.style.removeProperty('outline-style'));
 
   Object.assign(element.style, { touchAction: 'none', outlineOffset: '-2px' });

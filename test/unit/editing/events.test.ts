@@ -3,7 +3,6 @@ import * as events from '@/core/editor/commands/events';
 import { redo, undo } from '@/core/editor/commands/undo';
 import { importedTake } from '@/core/library/take';
 import { BODIES, CAR_MODELS } from '@/engine/cars/bodies';
-import type { Clip } from '@/engine/editing/clip';
 import { withAction } from '@/engine/editing/closures';
 import { rgbOf, tintOf } from '@/engine/editing/hues';
 import { keyframesOf } from '@/engine/editing/keyframes';
@@ -16,10 +15,6 @@ import { SONG, editing, editingStrokes } from './helpers';
 const BEAM = 'left_inner_main_beam';
 const FLASH: Stroke = [BEAM, 255, 1_000, 1_200];
 const HIT: Stroke[] = [FLASH, [BEAM, 25, 1_200, 1_400]];
-
-function each(editor: ReturnType<typeof editing>, change: (clip: Clip) => Clip) {
-  events.transform(editor, (clips) => clips.map(change));
-}
 
 test.each(CAR_MODELS)('every channel that drives the %s is on exactly one track', (model) => {
   const { lamps, bars, zones, closures } = BODIES[model];
@@ -158,7 +153,7 @@ describe('fades', () => {
     const editor = editingStrokes([FLASH]);
     editor.hand.click([BEAM, 1_100]);
     const fades = { fadeInMs: 2_000, fadeOutMs: 1_000 } as const;
-    each(editor, (clip) => withFades(editor.draft.timeline, clip, fades));
+    events.changeEach(editor, (clip) => withFades(editor.draft.timeline, clip, fades));
     expect(editor.strokes(BEAM)).toEqual([
       [178, 1_000, 3_000],
       [255, 3_000, 3_060],
@@ -169,7 +164,9 @@ describe('fades', () => {
   test('stop short of the next event', () => {
     const editor = editingStrokes([FLASH, [BEAM, 255, 1_500, 1_600]]);
     editor.hand.click([BEAM, 1_100]);
-    each(editor, (clip) => withFades(editor.draft.timeline, clip, { fadeOutMs: 2_000 }));
+    events.changeEach(editor, (clip) =>
+      withFades(editor.draft.timeline, clip, { fadeOutMs: 2_000 }),
+    );
     expect(editor.strokes(BEAM).slice(1).flat()).toEqual([76, 1_200, 1_460, 255, 1_500, 1_600]);
   });
 
@@ -187,10 +184,10 @@ describe('the cabin', () => {
   test('keeps its colour through ramps that pass near black', () => {
     const editor = editingStrokes([['display_red', 255, 1_000, 3_000]]);
     editor.hand.click(['display', 2_000]);
-    each(editor, (clip) => withColour(clip, [255, 102, 0]));
-    each(editor, (clip) => withRamp(clip, 'down'));
+    events.changeEach(editor, (clip) => withColour(clip, [255, 102, 0]));
+    events.changeEach(editor, (clip) => withRamp(clip, 'down'));
     expect(rampOf(editor.selection.onlyClip!)).toBe('down');
-    each(editor, (clip) => withBrightness(withRamp(clip, 'steady'), 100));
+    events.changeEach(editor, (clip) => withBrightness(withRamp(clip, 'steady'), 100));
     expect(editor.strokes('display_red')).toEqual([[100, 1_000, 3_000]]);
     expect(editor.strokes('display_green')).toEqual([[40, 1_000, 3_000]]);
   });
@@ -220,7 +217,7 @@ test('a closure gets its likely move for its travel time, and no action that it 
   editor.hand.doubleClick(['left_falcon_door', 2_000]);
   editor.hand.doubleClick(['left_mirror', 2_000]);
   editor.hand.doubleClick(['left_mirror', 8_000]);
-  each(editor, (clip) => withAction(editor.draft.timeline, clip, 'dance'));
+  events.changeEach(editor, (clip) => withAction(editor.draft.timeline, clip, 'dance'));
   expect(editor.strokes('left_falcon_door')).toEqual([[63, 2_000, 22_000]]);
   expect(editor.strokes('left_mirror').flat()).toEqual([191, 2_000, 4_000, 63, 8_000, 10_000]);
 });

@@ -1,13 +1,13 @@
-import { copy, paste } from '@/core/editor/commands/clipboard';
+import { copy, copyToRepeats, paste } from '@/core/editor/commands/clipboard';
 import * as music from '@/core/editor/commands/music';
-import { toggleLoop } from '@/core/editor/commands/navigation';
+import { seek, toggleLoop, workOnSection } from '@/core/editor/commands/navigation';
 import { importedTake } from '@/core/library/take';
 import { LAMP_IDS } from '@/engine/cars/channels';
 import { PATTERNS, type PatternName } from '@/engine/choreography/patterns/vocabulary';
 import { patternFamilies, patternsOf } from '@/engine/editing/relight';
 import { buildAnalysis } from '../../support/analyses';
 import { changedSpan } from '../../support/strokes';
-import { editing, editingGenerated, editingStrokes } from './helpers';
+import { SONG, editing, editingGenerated, editingStrokes } from './helpers';
 
 type Driven = ReturnType<typeof editing>;
 
@@ -78,6 +78,23 @@ test('one chorus can be pasted over another', () => {
     const bytes = editor.draft.timeline.channels.get(id);
     expect(bytes?.subarray(1_200, 1_600).join()).toEqual(bytes?.subarray(400, 800).join());
   }
+});
+
+test('a chorus is found by its kind, and copied to its repeats in one step', () => {
+  const repeats = [[], [3], [], [1]];
+  const sections = SONG.sections.map((section, index) => ({ ...section, repeats: repeats[index] }));
+  const [byHand, atOnce] = [1, 2].map(() => editingGenerated({}, { ...SONG, sections }));
+  for (const editor of [byHand, atOnce]) {
+    workOnSection(editor, 'chorus');
+    music.applyPattern(editor, 'seesaw');
+  }
+  expect(atOnce.selection.range).toEqual({ startFrame: 400, endFrame: 800 });
+  copy(byHand);
+  seek(byHand, 800);
+  workOnSection(byHand, 'chorus');
+  paste(byHand);
+  expectChangeWithin(atOnce, 24_000, 32_000, () => copyToRepeats(atOnce, 1));
+  expect(atOnce.file().equals(byHand.file())).toBe(true);
 });
 
 describe('correcting a section', () => {

@@ -3,15 +3,15 @@ import {
   cleared,
   endingBy,
   movedTo,
+  overlaid,
   passageAround,
   passageIn,
   type Passage,
 } from '@/engine/editing/passage';
-import { fitted, stamped } from '@/engine/editing/stamp';
 import { onTrack, suits } from '@/engine/editing/transforms';
 import type { Editor } from '../editor';
 import { lightTracks, removeEvents } from './events';
-import { playheadFrame } from './navigation';
+import { playheadFrame, sectionFrames } from './navigation';
 
 function selectedPassage(editor: Editor): Passage | undefined {
   const { range, clips } = editor.selection;
@@ -20,22 +20,22 @@ function selectedPassage(editor: Editor): Passage | undefined {
   return clips.length > 0 ? passageAround(clips, editor.tools, timeline.frameMs) : undefined;
 }
 
-/** A passage replaces what its tracks had there, so that its rests stay dark. */
-function lay(editor: Editor, source: Passage, room: Frames, isRange: boolean): void {
-  const { draft, selection, viewport, tools } = editor;
+/** What fits of a passage in `room`, from its start. */
+function movedInto({ draft, tools }: Editor, source: Passage, room: Frames): Passage {
   const { frameMs, frameCount } = draft.timeline;
-  const { startFrame } = room;
-  if (startFrame >= frameCount) return;
-  const whole = movedTo(source, startFrame, tools.grid.beat);
-  const passage = endingBy(whole, Math.min(room.endFrame, frameCount), frameMs);
-  const onto = cleared(draft.timeline, passage);
-  if (isRange) {
-    const timeline = stamped(onto, fitted(passage.clips, onto));
-    draft.commit({ timeline, select: () => selection.setRange(passage) });
-  } else {
-    draft.place({ clips: passage.clips, onto });
-  }
-  viewport.reveal(startFrame);
+  const whole = movedTo(source, room.startFrame, tools.grid.beat);
+  return endingBy(whole, Math.min(room.endFrame, frameCount), frameMs);
+}
+
+function lay(editor: Editor, source: Passage, room: Frames, isRange: boolean): void {
+  const { draft, selection, viewport } = editor;
+  const { timeline } = draft;
+  if (room.startFrame >= timeline.frameCount) return;
+  const passage = movedInto(editor, source, room);
+  const select = () => selection.setRange(passage);
+  if (isRange) draft.commit({ timeline: overlaid(timeline, [passage]), select });
+  else draft.place({ clips: passage.clips, onto: cleared(timeline, [passage]) });
+  viewport.reveal(room.startFrame);
 }
 
 export function copy(editor: Editor): void {
@@ -77,4 +77,18 @@ export function repeat(editor: Editor): void {
   if (!passage) return;
   const frames = { startFrame: passage.endFrame, endFrame: Infinity };
   lay(editor, passage, frames, editor.selection.range !== null);
+}
+
+/** The other places where the song plays a section's music. */
+export function repeatsOf(editor: Editor, index: number): Frames[] {
+  const { repeats } = editor.show.music.sections[index];
+  return sectionFrames(editor).filter((_, other) => repeats.includes(other));
+}
+
+/** Gives whether that changed anything. */
+export function copyToRepeats(editor: Editor, index: number): boolean {
+  const { timeline } = editor.draft;
+  const source = passageIn(timeline, lightTracks(editor), sectionFrames(editor)[index]);
+  const copies = repeatsOf(editor, index).map((room) => movedInto(editor, source, room));
+  return editor.draft.commit({ timeline: overlaid(timeline, copies) });
 }

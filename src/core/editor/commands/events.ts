@@ -31,6 +31,10 @@ export function transform(editor: Editor, change: (clips: readonly Clip[]) => Cl
   }
 }
 
+export function changeEach(editor: Editor, change: (clip: Clip) => Clip): void {
+  transform(editor, (clips) => clips.map(change));
+}
+
 export function addEvents({ draft, tools }: Editor, tracks: readonly Track[], frame: number): void {
   const { timeline } = draft;
   const startFrame = clamp(frame, 0, timeline.frameCount - 1);
@@ -67,17 +71,33 @@ function stepNear(ruling: Ruling, frame: number, direction: Direction): number {
   return ruling.nearest(frame, direction) - ruling.nearest(frame) || direction;
 }
 
-/** With no event selected, the playhead moves. */
-export function nudge(editor: Editor, direction: Direction, ruling = editor.tools.ruling): void {
+function shift(editor: Editor, wantedFrames: number): void {
   const { selection, tracks, viewport } = editor;
-  if (selection.clips.length === 0) {
-    goTo(editor, ruling.next(playheadFrame(editor), direction));
-    return;
-  }
   const { startFrame } = extentOf(selection.clips);
-  const frames = shiftWithin(editor, selection.clips, stepNear(ruling, startFrame, direction));
+  const frames = shiftWithin(editor, selection.clips, wantedFrames);
   transform(editor, (clips) => moved(clips, { frames, tracks: 0 }, tracks));
   if (viewport.shows(startFrame)) viewport.reveal(startFrame + frames);
+}
+
+/** Moves the selected events together, so that the first starts at `atMs`. */
+export function setStart(editor: Editor, atMs: number): void {
+  shift(editor, Math.round(atMs / editor.frameMs) - extentOf(editor.selection.clips).startFrame);
+}
+
+/** Gives each selected event this length, as far as the show reaches. */
+export function setLength(editor: Editor, lengthMs: number): void {
+  const { frameMs, frameCount } = editor.draft.timeline;
+  changeEach(editor, (clip) => {
+    const endFrame = Math.min(frameCount, clip.startFrame + Math.round(lengthMs / frameMs));
+    return resized(clip, 'endFrame', endFrame - clip.endFrame, frameMs);
+  });
+}
+
+/** With no event selected, the playhead moves. */
+export function nudge(editor: Editor, direction: Direction, ruling = editor.tools.ruling): void {
+  const { clips } = editor.selection;
+  if (clips.length === 0) goTo(editor, ruling.next(playheadFrame(editor), direction));
+  else shift(editor, stepNear(ruling, extentOf(clips).startFrame, direction));
 }
 
 /** Takes the end to the next line of the grid: of the events, or of a range from the playhead. */
@@ -92,9 +112,7 @@ export function stretch(editor: Editor, direction: Direction): void {
     selection.setRange(wanted > startFrame ? between(startFrame, wanted) : null);
     return;
   }
-  transform(editor, (clips) =>
-    clips.map((clip) => resized(clip, 'endFrame', wanted - endFrame, frameMs)),
-  );
+  changeEach(editor, (clip) => resized(clip, 'endFrame', wanted - endFrame, frameMs));
 }
 
 export function mirror(editor: Editor): void {

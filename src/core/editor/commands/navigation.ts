@@ -1,3 +1,4 @@
+import type { SectionKind } from '@/engine/analysis/analysis';
 import { eventsIn } from '@/engine/editing/events';
 import { framesOf, spanOf, type Frames } from '@/engine/editing/frames';
 import { clamp, lastIndexAtOrBefore } from '@/engine/math/numbers';
@@ -76,6 +77,20 @@ export function stepSection(editor: Editor, direction: Direction): void {
   const frames = all[clamp(from + direction, 0, all.length - 1)];
   selectRange(editor, frames);
   editor.viewport.reveal(frames.startFrame);
+}
+
+/** Selects and shows the section of a kind that is playing, else the next one, else the first. */
+export function workOnSection(editor: Editor, kind: SectionKind): void {
+  const { sections } = editor.show.music;
+  const alike = sectionFrames(editor).filter((_, index) => sections[index].kind === kind);
+  const frames = alike.find(({ endFrame }) => endFrame > playheadFrame(editor)) ?? alike[0];
+  selectRange(editor, frames);
+  editor.viewport.zoomTo(frames);
+}
+
+export function sectionKinds(editor: Editor): SectionKind[] {
+  const { sections } = editor.show.music;
+  return [...new Set(sectionFrames(editor).map((_, index) => sections[index].kind))];
 }
 
 export function stepTrack({ selection, viewport }: Editor, direction: Direction): void {

@@ -56,6 +56,10 @@ export class Gestures implements SurfaceInput {
     return this.held !== undefined;
   }
 
+  get isTyping(): boolean {
+    return this.editor.tools.isTyping;
+  }
+
   press(pointer: Pointer): void {
     this.momentum.stop();
     const from = spotOf(this.editor.viewport, pointer);

@@ -14,6 +14,8 @@ export type Cursor = 'default' | 'pointer' | 'text' | 'crosshair' | 'ew-resize' 
 
 /** What a platform reports from the editor's surface. There is one pointer at a time. */
 export interface SurfaceInput {
+  /** A field elsewhere in the editor has the keyboard. */
+  readonly isTyping: boolean;
   press(pointer: Pointer): void;
   move(pointer: Pointer): void;
   release(): void;

@@ -1,5 +1,5 @@
 import { observer } from 'mobx-react-lite';
-import { transform } from '@/core/editor/commands/events';
+import { changeEach } from '@/core/editor/commands/events';
 import type { ClosureProfile } from '@/engine/cars/profiles';
 import { actionOf, actionsOf, travelMs, withAction } from '@/engine/editing/closures';
 import { useMessages } from '@/i18n/useMessages';
@@ -26,9 +26,7 @@ export const ClosureControls = observer(function ClosureControls({
         chosen={chosen}
         nameOf={(action) => words.actions[part.group][action]}
         onChoose={(action) =>
-          transform(editor, (clips) =>
-            clips.map((clip) => withAction(draft.timeline, clip, action)),
-          )
+          changeEach(editor, (clip) => withAction(draft.timeline, clip, action))
         }
       />
       <Hint>

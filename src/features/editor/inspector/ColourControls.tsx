@@ -1,6 +1,6 @@
 import { observer } from 'mobx-react-lite';
 import { StyleSheet, View } from 'react-native';
-import { transform } from '@/core/editor/commands/events';
+import { changeEach } from '@/core/editor/commands/events';
 import { FULL_TURN, rgbOf, tintOf, type Tint } from '@/engine/editing/hues';
 import { colourOf, withColour } from '@/engine/editing/levels';
 import { range } from '@/engine/math/numbers';
@@ -41,9 +41,7 @@ export const ColourControls = observer(function ColourControls({ editor }: Edito
             aria-label={nameOf(swatch, t)}
             aria-checked={inkOfTint(swatch) === chosen}
             style={[styles.swatch, inkOfTint(swatch) === chosen && styles.chosen]}
-            onPress={() =>
-              transform(editor, (all) => all.map((clip) => withColour(clip, rgbOf(swatch))))
-            }
+            onPress={() => changeEach(editor, (clip) => withColour(clip, rgbOf(swatch)))}
           >
             <View style={[styles.dot, { backgroundColor: inkOfTint(swatch) }]} />
           </Touchable>
@@ -63,6 +61,7 @@ export const ColourControls = observer(function ColourControls({ editor }: Edito
         }
       />
       <GradientSlider
+        isPercent
         editor={editor}
         label={t.editor.saturation}
         valueText={t.percent(saturationPct)}

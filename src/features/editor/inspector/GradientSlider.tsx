@@ -1,56 +1,55 @@
-import { useId, useRef } from 'react';
+import { useId } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Defs, LinearGradient, Rect, Stop } from 'react-native-svg';
+import { parseDecimal } from '@/core/text';
 import type { Clip } from '@/engine/editing/clip';
+import { useMessages } from '@/i18n/useMessages';
 import { Column, Row } from '@/ui/Stack';
 import { Hint, Text } from '@/ui/Text';
 import { TOUCH_SIZE, colours, radius } from '@/ui/theme';
 import { useSlider, type SliderOptions } from '@/ui/useSlider';
+import { Figure } from '../Figure';
 import type { EditorProps } from '../useCommands';
+import { useHeldChange } from './useHeldChange';
 
 const THUMB = 20;
 const TRACK = 8;
 
-interface Props extends EditorProps, Omit<SliderOptions, 'onChange'> {
+interface Props extends EditorProps, Omit<SliderOptions, 'min' | 'onChange'> {
   /** The colours along the track. */
   readonly stops: readonly string[];
   /** What a value makes of each selected event. */
   readonly change: (clip: Clip, value: number) => Clip;
+  /** Its value can then be typed too. */
+  readonly isPercent?: boolean;
 }
 
-/** Changes the selected events as a drag does: shown as it moves, one step to undo, and Escape cancels. */
-export function GradientSlider({ editor: { draft, selection }, stops, change, ...options }: Props) {
-  const { label, valueText, value, min = 0, max } = options;
+export function GradientSlider({ editor, stops, change, isPercent, ...options }: Props) {
+  const t = useMessages();
+  const { label, valueText, value, max } = options;
   const gradientId = useId();
-  const grip = useRef<'free' | 'held' | 'moved'>('free');
-  const onChange = (next: number) => {
-    const wasCancelled = grip.current === 'moved' && !draft.proposal;
-    if (wasCancelled) return;
-    draft.propose({ clips: selection.clips.map((clip) => change(clip, next)) });
-    if (grip.current === 'free') draft.accept();
-    else grip.current = 'moved';
-  };
-  const letGo = () => {
-    grip.current = 'free';
-    draft.accept();
-  };
+  const held = useHeldChange(editor);
+  const onChange = (next: number) => held.propose((clip) => change(clip, Math.min(next, max)));
   const { width, props } = useSlider({ ...options, onChange }, { inset: THUMB / 2 });
   return (
     <Column>
-      <Row gap="m" style={styles.labels}>
-        <Hint>{label}</Hint>
-        <Text variant="label">{valueText}</Text>
-      </Row>
-      <View
-        {...props}
-        style={styles.target}
-        onStartShouldSetResponder={() => {
-          grip.current = 'held';
-          return true;
-        }}
-        onResponderRelease={letGo}
-        onResponderTerminate={letGo}
-      >
+      {isPercent ? (
+        <Figure
+          editor={editor}
+          look="spread"
+          label={label}
+          text={valueText}
+          example={t.percent(60)}
+          parse={parseDecimal}
+          onSet={onChange}
+        />
+      ) : (
+        <Row gap="m" style={styles.labels}>
+          <Hint>{label}</Hint>
+          <Text variant="label">{valueText}</Text>
+        </Row>
+      )}
+      <View {...props} {...held.props} style={styles.target}>
         <View aria-hidden style={styles.track}>
           <Svg width="100%" height={TRACK}>
             <Defs>
@@ -62,7 +61,7 @@ export function GradientSlider({ editor: { draft, selection }, stops, change, ..
             </Defs>
             <Rect width="100%" height={TRACK} rx={TRACK / 2} fill={`url(#${gradientId})`} />
           </Svg>
-          <View style={[styles.thumb, { left: ((width - THUMB) * (value - min)) / (max - min) }]} />
+          <View style={[styles.thumb, { left: ((width - THUMB) * value) / max }]} />
         </View>
       </View>
     </Column>
@@ -73,7 +72,7 @@ const styles = StyleSheet.create({
   labels: { justifyContent: 'space-between' },
   target: {
     height: TOUCH_SIZE,
-    marginVertical: -6,
+    marginBottom: -12,
     justifyContent: 'center',
     borderRadius: radius.s,
     cursor: 'pointer',

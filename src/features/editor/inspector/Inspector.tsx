@@ -1,20 +1,43 @@
 import { observer } from 'mobx-react-lite';
 import { ScrollView, StyleSheet } from 'react-native';
-import { selectedSection } from '@/core/editor/commands/navigation';
+import { copyToRepeats, repeatsOf } from '@/core/editor/commands/clipboard';
+import { sectionKinds, selectedSection, workOnSection } from '@/core/editor/commands/navigation';
 import { spanOf, type Frames } from '@/engine/editing/frames';
+import { clock } from '@/i18n/format';
 import { useMessages } from '@/i18n/useMessages';
 import { Button } from '@/ui/Button';
+import { useDialogs } from '@/ui/Dialogs';
 import { Icon } from '@/ui/Icon';
 import { Row } from '@/ui/Stack';
 import { Hint } from '@/ui/Text';
 import { colours, space } from '@/ui/theme';
 import { frameClock, rowName, trackName } from '../names';
-import type { CommandProps } from '../useCommands';
-import { COMPACT, Heading, SelectionHeader } from './controls';
-import { shared } from './values';
+import type { CommandProps, EditorProps } from '../useCommands';
+import { COMPACT, Choices, Heading, SelectionHeader } from './controls';
 import { EventInspector } from './EventInspector';
 import { PatternPicker } from './PatternPicker';
 import { SectionControls } from './SectionControls';
+import { shared } from './values';
+
+const CopyToRepeats = observer(function CopyToRepeats({
+  editor,
+  index,
+}: EditorProps & { readonly index: number }) {
+  const words = useMessages().editor;
+  const { toast } = useDialogs();
+  const starts = repeatsOf(editor, index).map(({ startFrame }) =>
+    clock(startFrame * editor.frameMs),
+  );
+  if (starts.length === 0) return null;
+  return (
+    <Button
+      icon="duplicate"
+      label={words.copyToRepeats(starts.length)}
+      style={COMPACT}
+      onPress={() => copyToRepeats(editor, index) && toast(words.copiedTo(starts.join(', ')))}
+    />
+  );
+});
 
 const RangeInspector = observer(function RangeInspector({
   editor,
@@ -39,6 +62,7 @@ const RangeInspector = observer(function RangeInspector({
         style={COMPACT}
         onPress={() => run('reroll')}
       />
+      {index !== undefined && <CopyToRepeats editor={editor} index={index} />}
       {index !== undefined && <SectionControls editor={editor} index={index} />}
       <PatternPicker editor={editor} />
     </>
@@ -78,6 +102,13 @@ const RowInspector = observer(function RowInspector({ editor, run }: CommandProp
           onPress={() => run(command)}
         />
       ))}
+      <Choices
+        label={t.editor.workOn}
+        choices={sectionKinds(editor)}
+        chosen={undefined}
+        nameOf={(kind) => t.music.sectionKinds[kind]}
+        onChoose={(kind) => workOnSection(editor, kind)}
+      />
       {HINTS.map(([hint, icon]) => (
         <Row key={hint} gap="m" style={styles.hint}>
           <Icon name={icon} colour="muted" />

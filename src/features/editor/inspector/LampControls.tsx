@@ -1,5 +1,5 @@
 import { observer } from 'mobx-react-lite';
-import { transform } from '@/core/editor/commands/events';
+import { changeEach } from '@/core/editor/commands/events';
 import type { CarBody, LampProfile } from '@/engine/cars/profiles';
 import { shapeOf, withFades } from '@/engine/editing/lampShape';
 import { takesFades } from '@/engine/editing/tracks';
@@ -39,10 +39,8 @@ export const LampControls = observer(function LampControls({ editor }: EditorPro
       chosen={shared(fading, (clip) => shapeOf(clip)[fade])}
       nameOf={t.editor.fade}
       onChoose={(fadeMs) =>
-        transform(editor, (clips) =>
-          clips.map((clip) =>
-            takesFades(clip.track) ? withFades(draft.timeline, clip, { [fade]: fadeMs }) : clip,
-          ),
+        changeEach(editor, (clip) =>
+          takesFades(clip.track) ? withFades(draft.timeline, clip, { [fade]: fadeMs }) : clip,
         )
       }
     />

@@ -1,5 +1,5 @@
 import { observer } from 'mobx-react-lite';
-import { transform } from '@/core/editor/commands/events';
+import { changeEach } from '@/core/editor/commands/events';
 import type { Clip } from '@/engine/editing/clip';
 import { isRemovable, keyframesOf, withKeyframeMoved } from '@/engine/editing/keyframes';
 import {
@@ -32,6 +32,7 @@ const LevelSlider = observer(function LevelSlider({ editor, label, levelOf, chan
   const pct = whileDragged(editor, ([shown]) => Math.round((100 * levelOf(shown)) / FULL_LEVEL));
   return (
     <GradientSlider
+      isPercent
       editor={editor}
       label={label}
       valueText={useMessages().percent(pct)}
@@ -84,7 +85,7 @@ export const LevelControls = observer(function LevelControls({ editor, run }: Co
         choices={RAMPS}
         chosen={shared(clips, rampOf)}
         nameOf={(ramp) => words.ramps[ramp]}
-        onChoose={(ramp) => transform(editor, (all) => all.map((each) => withRamp(each, ramp)))}
+        onChoose={(ramp) => changeEach(editor, (clip) => withRamp(clip, ramp))}
       />
       {onlyClip && (
         <Button

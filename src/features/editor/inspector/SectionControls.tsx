@@ -6,17 +6,17 @@ import {
   setSectionKind,
   splitSection,
 } from '@/core/editor/commands/music';
-import { playheadFrame, sectionFrames, type Direction } from '@/core/editor/commands/navigation';
+import { playheadFrame, sectionFrames } from '@/core/editor/commands/navigation';
 import { SECTION_KINDS } from '@/engine/analysis/analysis';
 import { useMessages } from '@/i18n/useMessages';
-import { Button, IconButton } from '@/ui/Button';
+import { Button } from '@/ui/Button';
 import { Disclosure } from '@/ui/Disclosure';
 import { SwitchRow } from '@/ui/ListRow';
 import { Column, Row } from '@/ui/Stack';
-import { Hint, Text } from '@/ui/Text';
-import { frameClock } from '../names';
+import { clockFigure } from '../names';
 import type { EditorProps } from '../useCommands';
 import { COMPACT, Choices } from './controls';
+import { Stepper } from './Stepper';
 
 export const SectionControls = observer(function SectionControls({
   editor,
@@ -27,8 +27,7 @@ export const SectionControls = observer(function SectionControls({
   const { show, tools, frameMs } = editor;
   const all = sectionFrames(editor);
   const { startFrame } = all[index];
-  const move = (direction: Direction) => () =>
-    moveBoundary(editor, index, tools.ruling.next(startFrame, direction));
+  const moveTo = (frame: number) => moveBoundary(editor, index, frame);
   return (
     <Disclosure label={words.correctSection}>
       <Column gap="m">
@@ -40,22 +39,14 @@ export const SectionControls = observer(function SectionControls({
           onChoose={(kind) => setSectionKind(editor, index, kind)}
         />
         {index > 0 && (
-          <Row gap="xs">
-            <Column fills>
-              <Hint>{words.start}</Hint>
-              <Text variant="label">{frameClock(startFrame * frameMs, t)}</Text>
-            </Column>
-            <IconButton
-              look="secondary"
-              icon="back"
-              label={words.commands.earlier}
-              onPress={move(-1)}
-            />
-            <IconButton
-              look="secondary"
-              icon="forward"
-              label={words.commands.later}
-              onPress={move(1)}
+          <Row>
+            <Stepper
+              {...clockFigure(startFrame * frameMs, t)}
+              editor={editor}
+              label={words.start}
+              steps={['earlier', 'later']}
+              onStep={(step) => moveTo(tools.ruling.next(startFrame, step === 'later' ? 1 : -1))}
+              onSet={(atMs) => moveTo(Math.round(atMs / frameMs))}
             />
           </Row>
         )}
