@@ -15,6 +15,24 @@ interface Readable {
   read(offset: number, length: number): Promise<Uint8Array>;
 }
 
+/** A frame in which a channel is 0 only if it is so in all of `frames`. Four are looked at at once. */
+function usedChannels(frames: Uint8Array, channelCount: number): Uint8Array {
+  const words = new Int32Array(new Uint8Array(frames).buffer);
+  const wordCount = words.length;
+  const stride = channelCount / words.BYTES_PER_ELEMENT;
+  const used = new Int32Array(stride).map((_, place) => {
+    let bits = 0;
+    for (let at = place; at < wordCount; at += stride) bits |= words[at];
+    return bits;
+  });
+  return new Uint8Array(used.buffer);
+}
+
+function pickChannel(frames: Uint8Array, place: number, stride: number, bytes: Uint8Array): void {
+  const end = frames.length;
+  for (let frame = 0, at = place; at < end; at += stride) bytes[frame++] = frames[at];
+}
+
 /** Data on retired and unassigned channels is tolerated and dropped. */
 export async function readFseq(file: Readable): Promise<Timeline | Violation> {
   const header = readHeader(await file.read(0, HEADER_BYTES), file.size);
@@ -28,14 +46,13 @@ export async function readFseq(file: Readable): Promise<Timeline | Violation> {
       dataOffset + startFrame * channelCount,
       FRAMES_PER_PIECE * channelCount,
     );
+    const used = usedChannels(frames, channelCount);
     for (const id of ids) {
-      let bytes = channels.get(id);
-      let frame = startFrame;
-      for (let at = CHANNEL_NUMBERS[id] - 1; at < frames.length; at += channelCount, frame++) {
-        if (frames[at] === 0) continue;
-        if (!bytes) channels.set(id, (bytes = new Uint8Array(frameCount)));
-        bytes[frame] = frames[at];
-      }
+      const place = CHANNEL_NUMBERS[id] - 1;
+      if (used[place] === 0) continue;
+      const bytes = channels.get(id) ?? new Uint8Array(frameCount);
+      channels.set(id, bytes);
+      pickChannel(frames, place, channelCount, bytes.subarray(startFrame));
     }
   }
   return { frameMs, frameCount, channels };

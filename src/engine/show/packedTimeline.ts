@@ -1,6 +1,7 @@
-import { Deflate, inflateSync } from 'fflate';
+import { inflateSync } from 'fflate';
 import { CHANNEL_IDS, type ChannelId } from '../cars/channels';
 import { CAR_LIMITS } from '../cars/limits';
+import { RunDeflater } from './runDeflater';
 import type { Timeline } from './timeline';
 
 // The stored form of a Timeline: a version byte, the frame time (1 byte), the frame count and the
@@ -11,19 +12,35 @@ import type { Timeline } from './timeline';
 const VERSION = 1;
 const HEADER_BYTES = 10;
 const MAX_RUN_FRAMES = 255;
-const DARK_CHANNEL = Uint8Array.of(0);
+const DARK_CHANNEL = 0;
 
-function runLengths(bytes: Uint8Array, scratch: Uint8Array): Uint8Array {
-  const frameCount = bytes.length;
-  let size = 0;
-  for (let start = 0, end = 0; start < frameCount; start = end) {
-    const byte = bytes[start];
-    const limit = start + MAX_RUN_FRAMES < frameCount ? start + MAX_RUN_FRAMES : frameCount;
-    while (++end < limit && bytes[end] === byte);
-    scratch[size++] = end - start;
-    scratch[size++] = byte;
+/** A byte times this is a word that holds it four times. */
+const EVERY_BYTE = 0x0101_0101;
+
+/** Fills `runs` with a channel's, the length in the low byte. It skips four frames at a time. */
+function findRuns(channel: Uint8Array, words: Int32Array, runs: Uint16Array): Uint16Array {
+  const bytes = new Uint8Array(words.buffer);
+  bytes.set(channel);
+  bytes.fill(~channel[channel.length - 1], channel.length); // Another value ends the last run.
+  let count = 0;
+  let start = 0;
+  let byte = bytes[0];
+  let steadyWord = (byte * EVERY_BYTE) | 0;
+  for (let word = 0, wordCount = words.length; word < wordCount; word++) {
+    if (words[word] === steadyWord) continue;
+    for (let frame = 4 * word, end = frame + 4; frame < end; frame++) {
+      const next = bytes[frame];
+      if (next === byte) continue;
+      for (; frame - start > MAX_RUN_FRAMES; start += MAX_RUN_FRAMES) {
+        runs[count++] = MAX_RUN_FRAMES + 256 * byte;
+      }
+      runs[count++] = frame - start + 256 * byte;
+      start = frame;
+      byte = next;
+    }
+    steadyWord = (byte * EVERY_BYTE) | 0;
   }
-  return scratch.slice(0, size);
+  return runs.subarray(0, count);
 }
 
 /** Timelines never change, so each is packed once. */
@@ -34,17 +51,19 @@ export function* packingSteps(timeline: Timeline): Generator<void, Uint8Array> {
   const known = packedTimelines.get(timeline);
   if (known) return known;
 
-  const scratch = new Uint8Array(2 * timeline.frameCount);
+  const scratchWords = new Int32Array((timeline.frameCount >> 2) + 1);
+  const scratchRuns = new Uint16Array(timeline.frameCount);
+  const deflater = new RunDeflater(timeline.frameCount);
   const pieces: Uint8Array[] = [];
-  const deflater = new Deflate({ level: 1, mem: 4 }, (piece) => pieces.push(piece));
   let runBytes = 0;
-  for (const [index, id] of CHANNEL_IDS.entries()) {
+  for (const id of CHANNEL_IDS) {
     const bytes = timeline.channels.get(id);
-    const runs = bytes ? runLengths(bytes, scratch) : DARK_CHANNEL;
-    runBytes += runs.length;
-    deflater.push(runs, index === CHANNEL_IDS.length - 1);
+    const runs = bytes && findRuns(bytes, scratchWords, scratchRuns);
+    runBytes += runs ? runs.byteLength : 1;
+    pieces.push(runs ? deflater.addRuns(runs) : deflater.addByte(DARK_CHANNEL));
     yield;
   }
+  pieces.push(deflater.finish());
 
   const packed = new Uint8Array(pieces.reduce((size, { length }) => size + length, HEADER_BYTES));
   const header = new DataView(packed.buffer);
@@ -82,6 +101,7 @@ export function unpackTimeline(packed: Uint8Array): Timeline {
   if (!isPlausible) throw new Error('The timeline has a damaged or unknown header');
 
   const runs = inflateSync(packed.subarray(HEADER_BYTES), { out: new Uint8Array(runBytes) });
+  const runsEnd = runs.length;
   const channels = new Map<ChannelId, Uint8Array>();
   let offset = 0;
   for (const id of CHANNEL_IDS) {
@@ -91,7 +111,7 @@ export function unpackTimeline(packed: Uint8Array): Timeline {
     }
     const bytes = new Uint8Array(frameCount);
     let frame = 0;
-    for (; frame < frameCount && offset < runs.length; offset += 2) {
+    for (; frame < frameCount && offset < runsEnd; offset += 2) {
       const endFrame = frame + runs[offset];
       const byte = runs[offset + 1];
       // Most lit runs are a frame or two of a fade, for which `fill` costs far more than a loop.
