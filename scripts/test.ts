@@ -54,9 +54,12 @@ function countsIn(file: string): Tally {
 /** A command's output is held until it ends, so that those running side by side stay readable. */
 function passes(command: string): Promise<boolean> {
   console.log(`Started: ${command}`);
+  const startMs = performance.now();
   return new Promise((resolve) => {
     exec(command, { maxBuffer: Infinity }, (error, output, errorOutput) => {
-      console.log(`${error ? 'Failed' : 'Passed'}: ${command}\n${output}${errorOutput}`.trim());
+      const seconds = Math.round((performance.now() - startMs) / 1_000);
+      const verdict = `${error ? 'Failed' : 'Passed'} in ${seconds} s: ${command}`;
+      console.log(`${verdict}\n${output}${errorOutput}`.trim());
       resolve(!error);
     });
   });
