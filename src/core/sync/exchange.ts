@@ -1,57 +1,13 @@
 import type { Show } from '../library/show';
 import { storedName } from '../library/song';
-import { MAX_DOCUMENT_BYTES, decodeDocument, type Document } from './document';
-import {
-  UNLOCK_FILE,
-  entitlementFiles,
-  isDocumentName,
-  rankIn,
-  showFileName,
-  showIdIn,
-  songNameIn,
-} from './fileNames';
+import { showFileName, showIdIn, songNameIn } from './fileNames';
 import { audioFiles, documentFiles, type Holdings, type LibraryFiles } from './libraryFiles';
+import { receiveDocuments, type Successors } from './receiveDocuments';
 import type { Visit } from './visit';
 
 // The protocol. A device's state only ever grows, to the highest-ranked version of each show that
 // it has met, and nothing follows from a file's absence except that it is written again. So devices
 // that keep visiting the same folder end up alike. docs/sync.md has the argument in full.
-
-/** For each document that was taken in, the files that now say all that it said. */
-type Successors = Map<string, string[]>;
-
-async function takeIn(document: Document, { shelf, licence }: Holdings): Promise<string[]> {
-  if ('entitlement' in document) {
-    await licence.adopt(document.entitlement);
-    return [...entitlementFiles(document.entitlement).keys()];
-  }
-  await shelf.merge([document]);
-  return [showFileName(shelf.shows.get(document.show.id) ?? document.show)];
-}
-
-async function receiveDocuments(visit: Visit, holdings: Holdings): Promise<Successors> {
-  const known = new Set(documentFiles(holdings).keys());
-  if (!holdings.licence.adoptsUnlock) known.add(UNLOCK_FILE);
-  // Latest first, so that the top of the Library fills at once and then holds still.
-  const news = [...visit.names]
-    .filter((name) => !known.has(name) && isDocumentName(name))
-    .sort((a, b) => (rankIn(a) < rankIn(b) ? 1 : -1));
-
-  const successors: Successors = new Map();
-  for (const name of news) {
-    await visit.attempt(name, async () => {
-      const document = await visit.read(name, async (file) =>
-        file.size > MAX_DOCUMENT_BYTES
-          ? 'damaged'
-          : decodeDocument(await file.read(0, file.size), holdings.platform.sha256),
-      );
-      if (typeof document === 'string') return document;
-      successors.set(name, await takeIn(document, holdings));
-      return undefined;
-    });
-  }
-  return successors;
-}
 
 /** Leaves out versions that a file which cannot be read yet outranks: others would only clear them. */
 function worthSending(visit: Visit, documents: LibraryFiles): LibraryFiles {

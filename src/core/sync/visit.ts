@@ -8,6 +8,7 @@ import { withoutPlaceholderMark } from './fileNames';
 import type { LibraryFile } from './libraryFiles';
 
 type Obstacle = Rejection | 'not_here_yet' | 'no_space' | 'unreachable';
+type Job = () => Promise<Obstacle | undefined>;
 
 interface Setback {
   readonly obstacle: Obstacle;
@@ -49,19 +50,26 @@ export class Visit {
   }
 
   /** A file that keeps failing is tried less and less often, as it may be a gigabyte long. */
-  async attempt(name: string, job: () => Promise<Obstacle | undefined>): Promise<void> {
+  async attempt(name: string, job: Job): Promise<void> {
     stopIfCancelled(this.control.signal);
     const last = this.control.earlier.get(name);
     if (last?.rest) return void this.setbacks.set(name, { ...last, rest: last.rest - 1 });
     if (!last) this.control.onProgress();
+    await this.attemptTogether([name], job);
+  }
 
+  /** Work that is a setback for all of these files if it fails. */
+  async attemptTogether(names: readonly string[], job: Job): Promise<void> {
     const obstacle = await job().catch((error: unknown) =>
       problemOf(error).kind === 'storage_full' ? ('no_space' as const) : ('unreachable' as const),
     );
     if (!obstacle) return;
-    const tries = obstacle === 'not_here_yet' ? 0 : (last?.tries ?? 0) + 1;
-    const rest = Math.min(Math.floor(2 ** (tries - 2)), MAX_REST_VISITS);
-    this.setbacks.set(name, { obstacle, tries, rest });
+    for (const name of names) {
+      const triesBefore = this.control.earlier.get(name)?.tries ?? 0;
+      const tries = obstacle === 'not_here_yet' ? 0 : triesBefore + 1;
+      const rest = Math.min(Math.floor(2 ** (tries - 2)), MAX_REST_VISITS);
+      this.setbacks.set(name, { obstacle, tries, rest });
+    }
   }
 
   /** Some providers, and browsers, show a file as empty until all of it is there. */
