@@ -1,6 +1,7 @@
 import { CHANNEL_IDS, type ChannelId } from '../cars/channels';
 import { endOfRun } from '../show/runs';
 import type { Timeline } from '../show/timeline';
+import { noteChange } from '../validation/duty';
 import type { Frames } from './frames';
 
 /** The part of one channel that an edit changed. */
@@ -18,8 +19,9 @@ function wordsOf(bytes: Uint8Array): Int32Array {
 
 function differingFrames(before: Uint8Array, after: Uint8Array): Frames {
   const [these, those] = [wordsOf(before), wordsOf(after)];
+  const wordCount = these.length;
   let startWord = 0;
-  while (startWord < these.length && these[startWord] === those[startWord]) startWord++;
+  while (startWord < wordCount && these[startWord] === those[startWord]) startWord++;
   let startFrame = 4 * startWord;
   let endFrame = before.length;
   while (startFrame < endFrame && before[startFrame] === after[startFrame]) startFrame++;
@@ -40,12 +42,14 @@ function replacing(
   bytesFor: (patch: Patch) => Uint8Array | undefined,
 ): Timeline {
   const channels = new Map(timeline.channels);
+  const later = { ...timeline, channels };
   for (const patch of patches) {
     const bytes = bytesFor(patch);
     if (bytes && (bytes[0] > 0 || endOfRun(bytes, 0) < bytes.length)) channels.set(patch.id, bytes);
     else channels.delete(patch.id);
+    noteChange(timeline, later, patch);
   }
-  return { ...timeline, channels };
+  return later;
 }
 
 /** What an edit changed, and its result, which shares every other channel with `earlier`. */

@@ -1,6 +1,14 @@
-import { BAR_IDS, LAMP_IDS, ZONE_IDS, pixelIds, zoneColourIds } from '../cars/channels';
+import {
+  BAR_IDS,
+  LAMP_IDS,
+  ZONE_IDS,
+  pixelIds,
+  zoneColourIds,
+  type ChannelId,
+} from '../cars/channels';
 import { maxDutyPctOf } from '../cars/lights';
 import { HOUSE_LIMITS } from '../cars/limits';
+import { argMax, maximum } from '../math/statistics';
 import type { Timeline } from '../show/timeline';
 import { perChannel } from './perChannel';
 import type { DutyPeak, Violation } from './violation';
@@ -17,35 +25,88 @@ const LIGHT_CHANNELS = [
   })),
 ];
 
-function heaviestWindow(bytes: Uint8Array, windowFrames: number, shift: number) {
-  const frameCount = bytes.length;
-  let load = 0;
-  for (let frame = Math.min(windowFrames, frameCount) - 1; frame >= 0; frame--)
-    load += bytes[frame] >> shift;
+/** A channel is read in blocks of this many frames, so that an edit costs only those near it. */
+const BLOCK_FRAMES = 1_024;
+
+/** What is known of the windows that end in one block. */
+interface Block {
+  readonly peakLoad: number;
+  /** Of the first window with that load. */
+  readonly startFrame: number;
+  readonly lastLoad: number;
+}
+
+interface Gauge {
+  readonly windowFrames: number;
+  readonly shift: number;
+}
+
+function readBlock(bytes: Uint8Array, index: number, loadBefore: number, gauge: Gauge): Block {
+  const { windowFrames, shift } = gauge;
+  const endFrame = Math.min(bytes.length, (index + 1) * BLOCK_FRAMES);
+  let entering = index * BLOCK_FRAMES;
+  let load = loadBefore;
+  while (entering < windowFrames && entering < endFrame) load += bytes[entering++] >> shift;
+  let leaving = Math.max(0, entering - windowFrames);
   let peakLoad = load;
-  let startFrame = 0;
-  for (let leaving = 0, entering = windowFrames; entering < frameCount;) {
+  let startFrame = leaving;
+  while (entering < endFrame) {
     load += (bytes[entering++] >> shift) - (bytes[leaving++] >> shift);
     if (load > peakLoad) {
       peakLoad = load;
       startFrame = leaving;
     }
   }
-  return { peakLoad, startFrame };
+  return { peakLoad, startFrame, lastLoad: load };
 }
 
-const PEAK_READERS = LIGHT_CHANNELS.map(({ channelId, shift, fullLoad, maxPct }) =>
-  perChannel(channelId, (bytes, { frameMs }): DutyPeak[] => {
-    const windowFrames = Math.floor(HOUSE_LIMITS.dutyWindowMs / frameMs);
-    const { peakLoad, startFrame } = heaviestWindow(bytes, windowFrames, shift);
-    const dutyPct = (100 * peakLoad) / (fullLoad * windowFrames);
-    return peakLoad === 0 ? [] : [{ channelId, atMs: startFrame * frameMs, dutyPct, maxPct }];
-  }),
+const windowFramesOf = ({ frameMs }: Timeline) => Math.floor(HOUSE_LIMITS.dutyWindowMs / frameMs);
+
+/** For an edited channel, the blocks of the one before it that the edit did not reach. */
+const untouchedBlocks = new WeakMap<Uint8Array, readonly (Block | undefined)[]>();
+
+function readerOf({ channelId, shift, fullLoad, maxPct }: (typeof LIGHT_CHANNELS)[number]) {
+  return perChannel(channelId, (bytes, timeline) => {
+    const gauge = { windowFrames: windowFramesOf(timeline), shift };
+    const untouched = untouchedBlocks.get(bytes);
+    untouchedBlocks.delete(bytes);
+    const blocks: Block[] = [];
+    for (let index = 0, load = 0; index * BLOCK_FRAMES < bytes.length; index++) {
+      blocks.push(untouched?.[index] ?? readBlock(bytes, index, load, gauge));
+      load = blocks[index].lastLoad;
+    }
+    const loads = blocks.map(({ peakLoad }) => peakLoad);
+    const dutyPct = (100 * maximum(loads)) / (fullLoad * gauge.windowFrames);
+    if (dutyPct === 0) return [];
+    const atMs = blocks[argMax(loads)].startFrame * timeline.frameMs;
+    return [{ peak: { channelId, atMs, dutyPct, maxPct }, blocks }];
+  });
+}
+
+const READERS = new Map<ChannelId, ReturnType<typeof readerOf>>(
+  LIGHT_CHANNELS.map((channel) => [channel.channelId, readerOf(channel)]),
 );
 
 /** The busiest rolling window of every light that is ever lit. */
 export function dutyPeaks(timeline: Timeline): DutyPeak[] {
-  return PEAK_READERS.flatMap((read) => read(timeline));
+  return [...READERS.values()].flatMap((read) => read(timeline)).map(({ peak }) => peak);
+}
+
+/** Says that a channel of `later` differs from `earlier`'s in these frames alone, which speeds its verdict. */
+export function noteChange(
+  earlier: Timeline,
+  later: Timeline,
+  change: { readonly id: ChannelId; readonly startFrame: number; readonly endFrame: number },
+): void {
+  const bytes = later.channels.get(change.id);
+  const first = Math.floor(change.startFrame / BLOCK_FRAMES);
+  const last = Math.floor((change.endFrame + windowFramesOf(later)) / BLOCK_FRAMES);
+  for (const { blocks } of READERS.get(change.id)?.(earlier) ?? []) {
+    const untouched = blocks.map((block, index) =>
+      index < first || index > last ? block : undefined,
+    );
+    if (bytes) untouchedBlocks.set(bytes, untouched);
+  }
 }
 
 export function dutyViolations(peak: DutyPeak): Violation[] {

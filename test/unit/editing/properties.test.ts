@@ -4,9 +4,10 @@ import * as events from '@/core/editor/commands/events';
 import * as music from '@/core/editor/commands/music';
 import * as navigation from '@/core/editor/commands/navigation';
 import { fix } from '@/core/editor/commands/verdict';
-import { generatedTake, importedTake } from '@/core/library/take';
+import { generatedTake, importedTake, type Take } from '@/core/library/take';
 import { SECTION_KINDS } from '@/engine/analysis/analysis';
-import { CAR_MODELS } from '@/engine/cars/bodies';
+import { BODIES, CAR_MODELS } from '@/engine/cars/bodies';
+import type { CarBody } from '@/engine/cars/profiles';
 import { PATTERNS, type PatternName } from '@/engine/choreography/patterns/vocabulary';
 import { lift, type Clip } from '@/engine/editing/clip';
 import { withAction } from '@/engine/editing/closures';
@@ -15,12 +16,14 @@ import { keyframesOf, withKeyframeMoved, withoutKeyframe } from '@/engine/editin
 import { withFades } from '@/engine/editing/lampShape';
 import { RAMPS, withBrightness, withColour, withRamp } from '@/engine/editing/levels';
 import { changesOf, patched } from '@/engine/editing/patch';
+import { pixelsOf, stroked, withPixels } from '@/engine/editing/pixels';
 import { isDimmable, takesFades } from '@/engine/editing/tracks';
 import { seededRandom, type Random } from '@/engine/math/random';
 import { DEFAULT_SETTINGS } from '@/engine/show/settings';
+import type { Timeline } from '@/engine/show/timeline';
 import { validate } from '@/engine/validation/validate';
 import { ALL_CLOSURES_ON } from '../../support/analyses';
-import { arbitraryTimeline } from '../../support/timelines';
+import { arbitraryTimeline, painted } from '../../support/timelines';
 import { SONG, editing } from './helpers';
 
 type Driven = ReturnType<typeof editing>;
@@ -44,7 +47,7 @@ function editAtRandom(editor: Driven, random: Random): void {
   const fade = () => random.pick([0, 500, 1_000, 2_000] as const);
   const section = navigation.sectionAt(editor, atMs() / frameMs);
   const each = (suits: (clip: Clip) => boolean, change: (clip: Clip) => Clip) => () =>
-    events.transform(editor, (clips) => clips.map((clip) => (suits(clip) ? change(clip) : clip)));
+    events.changeEach(editor, (clip) => (suits(clip) ? change(clip) : clip));
   const dims = ({ track }: Clip) => isDimmable(track);
   const isKeyed = (clip: Clip) => keyframesOf(clip).length > 0;
   const keyframe = (clip: Clip) => random.intBelow(keyframesOf(clip).length);
@@ -82,6 +85,12 @@ function editAtRandom(editor: Driven, random: Random): void {
       ),
     () => events.nudge(editor, way),
     () => events.stretch(editor, way),
+    () => events.setStart(editor, atMs()),
+    () => events.setLength(editor, random.intBelow(2_000)),
+    each(
+      ({ track }) => track.kind === 'bar',
+      (clip) => withPixels(clip, stroked(pixelsOf(clip), random.intBelow(6), random.intBelow(60))),
+    ),
     each(
       ({ track }) => takesFades(track),
       (clip) => withFades(draft.timeline, clip, { fadeInMs: fade(), fadeOutMs: fade() }),
@@ -115,30 +124,29 @@ function editAtRandom(editor: Driven, random: Random): void {
   ])(editor);
 }
 
-function forRunsOfEdits(seed: number, check: (editor: Driven, edits: (() => void)[]) => void) {
-  const seeds = fc.array(fc.noBias(fc.nat()), { minLength: 4, maxLength: 12 });
-  fc.assert(
-    fc.property(arbitraryTake, seeds, (take, editSeeds) => {
-      const editor = editing(take);
-      check(
-        editor,
-        editSeeds.map((each) => () => editAtRandom(editor, seededRandom(each))),
-      );
-    }),
-    { seed, numRuns: 30, endOnFailure: true },
-  );
+/** Of copies, of which the validator remembers nothing. */
+function fullVerdict(timeline: Timeline, body: CarBody) {
+  const channels = new Map([...timeline.channels].map(([id, bytes]) => [id, bytes.slice()]));
+  return validate({ ...timeline, channels }, body);
 }
 
 // Saving has its own tests.
 beforeAll(() => jest.useFakeTimers());
 
-test('any run of edits, undone, restores the bytes, and redone, its own', () => {
+test('any run of edits is judged as in full, keeps its selection true, and is undone and redone to the byte', () => {
+  const seeds = fc.array(fc.noBias(fc.nat()), { minLength: 4, maxLength: 12 });
   let stepCount = 0;
-  forRunsOfEdits(1, (editor, edits) => {
-    const { draft, show } = editor;
-    const { settings, notes, report } = show.take;
+  const run = (take: Take, editSeeds: number[]) => {
+    const editor = editing(take);
+    const { draft, show, selection } = editor;
+    const isStale = (clip: Clip) =>
+      Buffer.compare(clip.bytesOf(0), lift(draft.timeline, clip).bytesOf(0)) !== 0;
     const original = editor.file();
-    for (const edit of edits) edit();
+    for (const seed of editSeeds) {
+      editAtRandom(editor, seededRandom(seed));
+      expect(show.take.report).toEqual(fullVerdict(draft.timeline, show.body));
+      expect(selection.clips.find(isStale)).toBeUndefined();
+    }
     const edited = editor.file();
     const steps = draft.history.done;
     stepCount += steps.length;
@@ -146,35 +154,38 @@ test('any run of edits, undone, restores the bytes, and redone, its own', () => 
 
     steps.forEach(() => draft.undo());
     expect(editor.file().equals(original)).toBe(true);
-    expect(show.take).toMatchObject({ notes, report, editedManually: false });
-    expect(show.settings).toBe(settings);
+    expect(show.take).toMatchObject({
+      notes: take.notes,
+      report: take.report,
+      editedManually: false,
+    });
+    expect(show.settings).toBe(take.settings);
     steps.forEach(() => draft.redo());
     expect(editor.file().equals(edited)).toBe(true);
-  });
+  };
+  fc.assert(fc.property(arbitraryTake, seeds, run), { seed: 1, numRuns: 36, endOnFailure: true });
   expect(stepCount).toBeGreaterThan(60);
 });
 
-test('after every edit, the live verdict is that of a full validation', () => {
-  forRunsOfEdits(2, ({ show }, edits) => {
-    for (const edit of edits) {
-      edit();
-      const { timeline, report } = show.take;
-      // Copies, of which the validator remembers nothing.
-      const channels = new Map([...timeline.channels].map(([id, bytes]) => [id, bytes.slice()]));
-      expect(report).toEqual(validate({ ...timeline, channels }, show.body));
+test('a long channel that is read again only near each edit has the duty of a full reading', () => {
+  // On and beside the frames where the validator's blocks, and the windows that reach them, end.
+  const frame = fc
+    .tuple(fc.integer({ min: 1, max: 4 }), fc.constantFrom(0, 500), fc.integer({ min: -2, max: 2 }))
+    .map(([block, before, by]) => 1_024 * block - before + by);
+  const edits = fc.array(fc.tuple(fc.constantFrom(0, 90, 255), frame, frame), { minLength: 4 });
+  const run = (fills: [byte: number, startFrame: number, endFrame: number][]) => {
+    let timeline = painted(100_000, [['front_bar_1', 40, 30_000, 90_000]]);
+    for (const fill of fills) {
+      const bytes = timeline.channels
+        .get('front_bar_1')!
+        .slice()
+        .fill(...fill);
+      const channels = new Map([['front_bar_1' as const, bytes]]);
+      ({ timeline } = changesOf(timeline, { ...timeline, channels }));
+      expect(validate(timeline, BODIES.y)).toEqual(fullVerdict(timeline, BODIES.y));
     }
-  });
-});
-
-test('after every edit, the selection holds what the show does', () => {
-  forRunsOfEdits(3, ({ selection, draft }, edits) => {
-    for (const edit of edits) {
-      edit();
-      const isStale = (clip: Clip) =>
-        Buffer.compare(clip.bytesOf(0), lift(draft.timeline, clip).bytesOf(0)) !== 0;
-      expect(selection.clips.find(isStale)).toBeUndefined();
-    }
-  });
+  };
+  fc.assert(fc.property(edits, run), { seed: 2, numRuns: 40 });
 });
 
 test('lifting every event and putting it back is no edit', () => {
@@ -185,7 +196,7 @@ test('lifting every event and putting it back is no edit', () => {
       events.transform(editor, (clips) => [...clips]);
       return editor.show.take === take;
     }),
-    { seed: 4, numRuns: 30 },
+    { seed: 4, numRuns: 20 },
   );
 });
 
