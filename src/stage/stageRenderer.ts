@@ -11,7 +11,7 @@ import { Garage } from './fleet/garage';
 import { detailFor, type Quality, type Size } from './quality';
 import { latest, remembered } from './remembered';
 import { Gpu } from './render/gpu';
-import { Painter } from './render/painter';
+import { Painter, type Band } from './render/painter';
 
 /** All that decides a picture. */
 export interface Frame {
@@ -70,9 +70,14 @@ export class StageRenderer {
     this.painter.paintLayers(formation, view, atMs, size, quality);
   }
 
-  /** Puts the frame that was last prepared on the canvas. */
-  present(): void {
-    this.painter.paintCanvas();
+  /** The rows that cars may cover in the frame that was last prepared. */
+  get carRows(): Painter['carRows'] {
+    return this.painter.carRows;
+  }
+
+  /** Puts the frame that was last prepared on the canvas, whole unless `bands` are given. */
+  present(bands?: readonly Band[]): void {
+    this.painter.paintCanvas(bands);
   }
 
   /**

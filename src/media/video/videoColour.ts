@@ -49,10 +49,13 @@ function gainsOf({ weights, range }: typeof LUMA, brightness: number): Int32Arra
 }
 
 /** A pixel is read as one little-endian number, with red in its lowest byte. */
-const weighed = (pixel: number, red: number, green: number, blue: number) =>
-  Math.imul(pixel & 0xff, red) +
-  Math.imul((pixel >> 8) & 0xff, green) +
-  Math.imul((pixel >> 16) & 0xff, blue);
+function levelOf(pixel: number, zero: number, red: number, green: number, blue: number): number {
+  const sum =
+    Math.imul(pixel & 0xff, red) +
+    Math.imul((pixel >> 8) & 0xff, green) +
+    Math.imul((pixel >> 16) & 0xff, blue);
+  return (zero + sum) >> FRACTION_BITS;
+}
 
 /** Red and blue are summed at once, since a byte lies free above each. */
 function meanPixel(a: number, b: number, c: number, d: number): number {
@@ -61,13 +64,18 @@ function meanPixel(a: number, b: number, c: number, d: number): number {
   return ((redAndBlue >> 2) & 0xff00ff) | ((green >> 2) & 0xff00);
 }
 
-function putLuma(pixels: Int32Array, width: number, brightness: number, plane: Uint8Array): void {
+/** Four pixels at a time, which share their grain. */
+function putLuma(pixels: Int32Array, width: number, brightness: number, plane: Int32Array): void {
   const [red, green, blue] = gainsOf(LUMA, brightness);
   for (let y = 0, row = pixels.length - width, at = 0; row >= 0; y++, row -= width) {
-    for (let x = 0; x < width; x++)
+    for (let x = 0, from = row; x < width; x += 4, from += 4) {
+      const zero = LUMA_ZEROS[grainIndex(x, y)];
       plane[at++] =
-        (LUMA_ZEROS[grainIndex(x, y)] + weighed(pixels[row + x], red, green, blue)) >>
-        FRACTION_BITS;
+        levelOf(pixels[from], zero, red, green, blue) |
+        (levelOf(pixels[from + 1], zero, red, green, blue) << 8) |
+        (levelOf(pixels[from + 2], zero, red, green, blue) << 16) |
+        (levelOf(pixels[from + 3], zero, red, green, blue) << 24);
+    }
   }
 }
 
@@ -89,8 +97,8 @@ function putChroma(
         pixels[from + width + 1],
       );
       const zero = CHROMA_ZEROS[grainIndex(x, y)];
-      planes[at] = (zero + weighed(pixel, uRed, uGreen, uBlue)) >> FRACTION_BITS;
-      planes[planeBytes + at] = (zero + weighed(pixel, vRed, vGreen, vBlue)) >> FRACTION_BITS;
+      planes[at] = levelOf(pixel, zero, uRed, uGreen, uBlue);
+      planes[planeBytes + at] = levelOf(pixel, zero, vRed, vGreen, vBlue);
     }
   }
 }
@@ -103,7 +111,7 @@ export function i420Converter({
   const planes = new Uint8Array(1.5 * width * height);
   return ({ rgba, brightness }) => {
     const pixels = new Int32Array(rgba.buffer, rgba.byteOffset, width * height);
-    putLuma(pixels, width, brightness, planes);
+    putLuma(pixels, width, brightness, new Int32Array(planes.buffer));
     putChroma(pixels, width, brightness, planes.subarray(pixels.length));
     return planes;
   };

@@ -1,4 +1,3 @@
-import { Failure } from '@/core/failure';
 import type { StageScene, StageShow } from '@/core/ports/stage';
 import type { Footage, Picture, VideoPlan } from '@/core/ports/video';
 import { brightnessAt, frameCountOf, showTimeOf } from '@/engine/video/cut';
@@ -6,6 +5,7 @@ import { VIDEO_FORMATS } from '@/engine/video/format';
 import { layOutTitle, titleOpacityAt } from '@/engine/video/titleCard';
 import { FILM_QUALITY, type Size } from '../quality';
 import { StageRenderer } from '../stageRenderer';
+import { PictureReader } from './pictureReader';
 import { TitleLayer } from './titleLayer';
 
 /** The pictures of a video, drawn one by one on a canvas that nobody sees. */
@@ -35,13 +35,16 @@ export class Film implements Footage {
 
   *pictures(): Generator<Picture> {
     const { cut } = this.plan;
-    const rgba = new Uint8Array(4 * this.size.width * this.size.height);
+    const reader = new PictureReader(this.renderer.gpu.gl, this.size);
     this.prepare(0);
     for (let frame = 0; frame < this.frameCount; frame++) {
       const atMs = showTimeOf(cut, frame);
-      this.renderer.present();
-      this.title?.draw(titleOpacityAt(cut, atMs));
-      this.readInto(rgba);
+      const titleOpacity = this.title ? titleOpacityAt(cut, atMs) : 0;
+      const { bottom, top } = this.renderer.carRows;
+      const bands = reader.bandsRound(bottom, titleOpacity > 0 ? this.size.height : top);
+      this.renderer.present(bands);
+      this.title?.draw(titleOpacity);
+      const rgba = reader.read(bands);
       if (frame + 1 < this.frameCount) this.prepare(frame + 1); // It is drawn while this one is encoded.
       yield { rgba, brightness: brightnessAt(cut, atMs) };
     }
@@ -61,12 +64,5 @@ export class Film implements Footage {
       quality: FILM_QUALITY,
     });
     renderer.gpu.gl.flush();
-  }
-
-  private readInto(rgba: Uint8Array): void {
-    const { gl } = this.renderer.gpu;
-    gl.readPixels(0, 0, this.size.width, this.size.height, gl.RGBA, gl.UNSIGNED_BYTE, rgba);
-    // A lost context draws nothing and says nothing, which would freeze the rest of the video.
-    if (gl.isContextLost()) throw new Failure({ kind: 'interrupted' });
   }
 }

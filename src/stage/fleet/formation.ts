@@ -14,7 +14,7 @@ import { openedPoints } from './outline';
 import { paintColour } from './paints';
 import { clearReachM, probesOf, spillShare, type Probe } from './spill';
 
-interface StagedCar extends Placement {
+export interface StagedCar extends Placement {
   readonly rig: Rig;
   readonly probes: readonly Probe[];
   /** This car's row of `Formation.records`, and views of three of its fields. */

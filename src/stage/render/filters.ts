@@ -3,13 +3,16 @@ import { blurShader, lampsShader } from '../shaders/post';
 import { ADDITIVE, type Gpu } from './gpu';
 
 /** How far a smear spreads sideways, as a share of its length. */
-const SMEAR_WIDENING = 0.05;
+export const SMEAR_WIDENING = 0.05;
+
+const WHOLE_TARGET = new Vector4(0, 0, 1, 1);
 
 /** Four-tap filters from one target into another, of which bloom and streaks are made. */
 export class Filters {
   private readonly uniforms = {
     source: new Uniform<Texture | null>(null),
     steps: new Uniform(new Vector4()),
+    area: new Uniform(WHOLE_TARGET),
     gain: new Uniform(1),
   };
   private readonly lamps: Mesh;
@@ -23,9 +26,11 @@ export class Filters {
     this.addedBlur = gpu.fullScreen(blurShader, { uniforms, ...ADDITIVE });
   }
 
-  pickLamps(cars: WebGLRenderTarget, into: WebGLRenderTarget, gain: number): void {
-    this.stepDiagonally(0.25 / into.width, 0.25 / into.height);
-    this.run(this.lamps, cars, into, gain);
+  /** `area` is the part of `into` that the picture of cars covers. The rest is left dark. */
+  pickLamps(cars: WebGLRenderTarget, into: WebGLRenderTarget, gain = 1, area = WHOLE_TARGET): void {
+    this.gpu.clear(into);
+    this.stepDiagonally(0.25 / (into.width * area.width), 0.25 / (into.height * area.height));
+    this.run(this.lamps, cars, into, gain, area);
   }
 
   shrink(from: WebGLRenderTarget, into: WebGLRenderTarget, gain: number): void {
@@ -49,7 +54,14 @@ export class Filters {
     this.uniforms.steps.value.set(x, y, x, -y);
   }
 
-  private run(filter: Mesh, from: WebGLRenderTarget, into: WebGLRenderTarget, gain = 1): void {
+  private run(
+    filter: Mesh,
+    from: WebGLRenderTarget,
+    into: WebGLRenderTarget,
+    gain = 1,
+    area = WHOLE_TARGET,
+  ): void {
+    this.uniforms.area.value = area;
     this.uniforms.source.value = from.texture;
     this.uniforms.gain.value = gain;
     this.gpu.draw(filter, into);

@@ -4,6 +4,7 @@ import { smoothstep } from '../easing';
 import type { Formation } from '../fleet/formation';
 import { resized, type Size } from '../quality';
 import { beamShader, flareShader } from '../shaders/lights';
+import type { Crop } from './crop';
 import type { Filters } from './filters';
 import type { Gpu } from './gpu';
 import { LightInstances } from './lightInstances';
@@ -35,12 +36,18 @@ export class GlowLayer {
     private readonly gpu: Gpu,
     private readonly filters: Filters,
     private readonly view: ViewUniforms,
-    private readonly cars: WebGLRenderTarget,
+    private readonly cars: Crop,
   ) {
     this.levels = range(MAX_LEVELS).map(() => gpu.lightTarget());
     this.picture = this.levels[0];
     const { hazeDensity, hazePhase } = this;
-    const uniforms = { ...view, hazeDensity, hazePhase, carDepth: new Uniform(cars.depthTexture) };
+    const uniforms = {
+      ...view,
+      hazeDensity,
+      hazePhase,
+      carDepth: new Uniform(cars.target.depthTexture),
+      carArea: cars.area,
+    };
     // Far faces are still in view when the camera stands inside a beam.
     this.beams = new LightInstances(gpu, new BoxGeometry(2, 2, 2), beamShader, {
       uniforms,
@@ -69,7 +76,8 @@ export class GlowLayer {
     const { filters, levels, levelCount } = this;
     const pictureHeightM = 1 / this.view.heightsPerMetre.value;
     const distance = smoothstep(BLOOM_GAIN.nearM, BLOOM_GAIN.farM, pictureHeightM);
-    filters.pickLamps(this.cars, levels[0], lerp(BLOOM_GAIN.near, BLOOM_GAIN.far, distance));
+    const gain = lerp(BLOOM_GAIN.near, BLOOM_GAIN.far, distance);
+    filters.pickLamps(this.cars.target, levels[0], gain, this.cars.area.value);
     for (let level = 1; level < levelCount; level++) {
       const texelM = pictureHeightM / levels[level].height;
       const carry = lerp(1, BLOOM_FADE.carry, smoothstep(BLOOM_FADE.fromM, BLOOM_FADE.toM, texelM));

@@ -1,6 +1,4 @@
 import {
-  BufferAttribute,
-  BufferGeometry,
   Camera,
   CustomBlending,
   FloatType,
@@ -9,9 +7,11 @@ import {
   Mesh,
   NoBlending,
   OneFactor,
+  PlaneGeometry,
   RawShaderMaterial,
   WebGLRenderTarget,
   WebGLRenderer,
+  type BufferGeometry,
   type Material,
   type Object3D,
   type RenderTargetOptions,
@@ -54,10 +54,7 @@ export class Gpu {
   private readonly lightType: TextureDataType;
   private readonly owned: { dispose(): void }[] = [];
   private readonly unusedCamera = new Camera();
-  private readonly screenTriangle = this.own(new BufferGeometry()).setAttribute(
-    'position',
-    new BufferAttribute(Float32Array.of(0, 0, 0, 2, 0, 0, 0, 2, 0), 3),
-  );
+  private readonly screen = this.own(new PlaneGeometry().translate(0.5, 0.5, 0));
 
   /** Throws a `Failure` that names what the device lacks. */
   constructor(canvas: HTMLCanvasElement | OffscreenCanvas) {
@@ -108,14 +105,14 @@ export class Gpu {
   }
 
   fullScreen(shader: Shader, options: ShaderMaterialParameters): Mesh {
-    return unculledMesh(this.screenTriangle, this.material(shader, options));
+    return unculledMesh(this.screen, this.material(shader, options));
   }
 
   /** Has the browser compile the shaders in the background, rather than one by one at first use. */
   compileAhead(): void {
     for (const resource of this.owned) {
       if (resource instanceof RawShaderMaterial)
-        this.renderer.compile(new Mesh(this.screenTriangle, resource), this.unusedCamera);
+        this.renderer.compile(new Mesh(this.screen, resource), this.unusedCamera);
     }
     this.gl.flush();
   }

@@ -19,6 +19,13 @@ const MULTISAMPLES = 4;
 const MAX_DOUBLED_PIXELS = 750e3;
 const MAX_UNCROWDED_CARS = 15;
 
+/** Rows of a picture, from its bottom, drawn into this many columns at the canvas's left. */
+export interface Band {
+  readonly bottom: number;
+  readonly top: number;
+  readonly width: number;
+}
+
 /** Turns a formation and a view into pixels: three layers off screen, then one pass to join them. */
 export class Painter {
   private readonly view = viewUniforms();
@@ -46,7 +53,8 @@ export class Painter {
       uniforms: {
         ...shared,
         backdrop: new Uniform(this.floor.picture.texture),
-        cars: new Uniform(this.cars.picture.texture),
+        cars: new Uniform(this.cars.picture.target.texture),
+        cropArea: this.cars.picture.area,
         glow: new Uniform(this.glow.picture.texture),
       },
     });
@@ -62,30 +70,42 @@ export class Painter {
     lookThrough(view, this.view);
     this.size = size;
     const softSize = resized(size, Math.min(MAX_SOFT_SCALE, scaleToFit(size, quality.softPixels)));
-    this.floor.resize(softSize);
     this.glow.resize(softSize);
 
     const carCount = formation.cars.length;
     const { isStill = false } = quality;
-    // To a processor a crowd is nearly all triangles. So only its lamps are mirrored, and its edges
-    // are smoothed by drawing it twice as large, which costs less than multisampling.
-    const isSparing = this.gpu.isEmulated && carCount > MAX_UNCROWDED_CARS && !isStill;
+    // A processor smooths edges for less by drawing twice as large than by multisampling. To it a
+    // crowd is nearly all triangles, so only the lamps of one are mirrored.
+    const isSparing = this.gpu.isEmulated && !isStill;
     const isDoubled = (isStill || isSparing) && size.width * size.height <= MAX_DOUBLED_PIXELS;
     const samples = isSparing && isDoubled ? 0 : MULTISAMPLES;
+    const mirrored = isSparing && carCount > MAX_UNCROWDED_CARS ? 'lamps' : 'solid';
 
-    this.floor.drawPools();
-    this.cars.drawMirrored(isSparing ? 'lamps' : 'solid', this.floor.mirror);
-    this.floor.draw();
+    this.floor.draw(softSize, (sheet) => this.cars.drawMirrored(mirrored, sheet));
     this.cars.draw(detailFor(quality, carCount), resized(size, isDoubled ? 2 : 1), samples);
     this.glow.draw(atMs);
   }
 
-  paintCanvas(): void {
+  /** The rows that the cars last painted may cover. */
+  get carRows(): Omit<Band, 'width'> {
+    const { y, height } = this.cars.picture.area.value;
+    const rowAt = (share: number) => Math.round(share * this.size.height);
+    return { bottom: rowAt(y), top: rowAt(y + height) };
+  }
+
+  paintCanvas(bands?: readonly Band[]): void {
     const { renderer } = this.gpu;
     const { width, height } = this.size;
     const canvas = renderer.domElement;
     if (canvas.width !== width || canvas.height !== height) renderer.setSize(width, height, false);
-    this.gpu.draw(this.picture, null);
+    renderer.setScissorTest(true);
+    for (const band of bands ?? [{ bottom: 0, top: height, width }]) {
+      renderer.setViewport(0, 0, band.width, height);
+      renderer.setScissor(0, band.bottom, band.width, band.top - band.bottom);
+      this.gpu.draw(this.picture, null);
+    }
+    renderer.setScissorTest(false);
+    renderer.setViewport(0, 0, width, height);
   }
 
   private place(formation: Formation): void {

@@ -35,18 +35,24 @@ export const COVERED_ALPHA = 0.25;
 export const FILM = /* glsl */ `
 const float COVERED = ${COVERED_ALPHA};
 
+// Close to exp(-light), for a third of the work.
+vec3 unexposed(vec3 light) {
+  return 1. / (1. + light * (1. + light * (.42 + .3 * light)));
+}
+
 vec3 developed(vec3 light) {
-  return sqrt(1. - exp(-light));
+  return sqrt(max(1. - unexposed(light), 0.));
 }`;
 
 /** What white lamps light up looks cool, which sets it off from the warm night. */
 export const LED = /* glsl */ `const vec3 LED = vec3(.76, .93, 1.3);`;
 
-export const FULL_SCREEN = /* glsl */ `
-in vec3 position;
-out vec2 uv;
+/** For reading a render/crop.ts. */
+export const CROP = /* glsl */ `
+vec2 inCrop(vec2 uv, vec4 area) {
+  return (uv - area.xy) / area.zw;
+}
 
-void main() {
-  uv = position.xy;
-  gl_Position = vec4(2. * uv - 1., 0., 1.);
+bool isWithin(vec2 uv) {
+  return max(abs(uv.x - .5), abs(uv.y - .5)) < .5;
 }`;

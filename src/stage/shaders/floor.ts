@@ -1,4 +1,4 @@
-import { FILM, PLACEMENT, VIEW, type Shader } from './common';
+import { CROP, FILM, PLACEMENT, VIEW, type Shader } from './common';
 
 /** A car's shadow, in alpha, in the studio's pool of light. Drawn on a square from -1 to 1. */
 export const footprintShader: Shader = {
@@ -32,16 +32,23 @@ void main() {
 }`,
 };
 
-/** A full-screen pass that knows where each pixel looks. Varyings cost a processor less than uniforms. */
-export const SIGHT_LINES = /* glsl */ `
+/**
+ * A full-screen pass that knows where each pixel looks, and where `place` lies in the crop that it
+ * reads. Varyings cost a processor less than uniforms.
+ */
+export const sightLines = (place: string) => /* glsl */ `
 ${VIEW}
+${CROP}
+uniform vec4 cropArea;
 in vec3 position;
 out vec2 uv;
+out vec2 cropUv;
 out vec3 ray;
 out vec3 landing;
 
 void main() {
   uv = position.xy;
+  cropUv = inCrop(${place}, cropArea);
   ray = rayThrough(uv);
   landing = vec3(ray.xz * eye.y - eye.xz * ray.y, -ray.y);
   gl_Position = vec4(2. * uv - 1., 0., 1.);
@@ -61,15 +68,18 @@ export const MIRROR_HEIGHT = 1.4;
 
 /** All that lies behind the cars: the wet floor, and the night that it fades into. */
 export const floorShader: Shader = {
-  vertex: SIGHT_LINES,
+  vertex: sightLines(`vec2(uv.x, (1. - uv.y) / ${MIRROR_HEIGHT})`),
   fragment: /* glsl */ `
 ${FILM}
 ${GROUND}
+${CROP}
 uniform sampler2D pools;
 uniform sampler2D mirror;
 uniform sampler2D streaks;
 uniform float heightsPerMetre;
+uniform vec4 cropArea;
 in vec2 uv;
+in vec2 cropUv;
 in vec3 ray;
 out vec4 colour;
 
@@ -79,16 +89,20 @@ void main() {
   float dip = -ray.y / length(ray);
   float wet = smoothstep(.36, .62, ground(.085).r);
 
-  vec2 mirrorUv = vec2(uv.x, (1. - uv.y) / ${MIRROR_HEIGHT});
-  vec2 smear = heightsPerMetre * mix(.05, .018, wet) * vec2(.25, .8);
-  vec3 image = .25 * (
-    texture(mirror, mirrorUv + smear * vec2(.33, 1.)).rgb +
-    texture(mirror, mirrorUv + smear * vec2(-1., .33)).rgb +
-    texture(mirror, mirrorUv + smear * vec2(1., -.33)).rgb +
-    texture(mirror, mirrorUv + smear * vec2(-.33, -1.)).rgb);
+  vec3 image = vec3(0.);
+  vec3 streak = vec3(0.);
+  if (isWithin(cropUv)) {
+    vec2 smear = heightsPerMetre * mix(.05, .018, wet) * vec2(.25, .8) / cropArea.zw;
+    image = .25 * (
+      textureLod(mirror, cropUv + smear * vec2(.33, 1.), 0.).rgb +
+      textureLod(mirror, cropUv + smear * vec2(-1., .33), 0.).rgb +
+      textureLod(mirror, cropUv + smear * vec2(1., -.33), 0.).rgb +
+      textureLod(mirror, cropUv + smear * vec2(-.33, -1.), 0.).rgb);
+    streak = textureLod(streaks, cropUv, 0.).rgb;
+  }
   float grazing = 1. - max(dip, 0.);
   float gloss = (.2 + .8 * grazing * grazing * grazing) * mix(.55, 1., wet);
-  vec3 reflected = gloss * (.5 * image * image + 15. * texture(streaks, mirrorUv).rgb);
+  vec3 reflected = gloss * (.5 * image * image + 15. * streak);
 
   vec4 pool = texture(pools, uv);
   vec3 lit = pool.rgb * max(0., 1. - pool.a) * mix(.22, .12, wet);
@@ -97,6 +111,7 @@ void main() {
 
   vec2 inward = 4. * uv * (1. - uv);
   float mist = inward.x * inward.x * inward.y / (1. + 70. * dip * dip);
-  colour = vec4(developed(lit + reflected + HORIZON * mist), min(pool.a, 1.));
+  float vignette = 1. - 1.1 * dot(uv - .5, uv - .5);
+  colour = vec4(vignette * developed(lit + reflected + HORIZON * mist), min(pool.a, 1.));
 }`,
 };

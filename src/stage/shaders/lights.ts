@@ -1,4 +1,4 @@
-import { LED, VIEW, type Shader } from './common';
+import { CROP, LED, VIEW, type Shader } from './common';
 
 const LIGHT_INSTANCE = /* glsl */ `
 ${VIEW}
@@ -26,11 +26,14 @@ void place(vec3 point) {
 }`;
 
 const CAR_DEPTH = /* glsl */ `
+${CROP}
 uniform sampler2D carDepth;
+uniform vec4 carArea;
 uniform vec2 depthRange;
 
 float metresToCar(vec2 uv) {
-  return depthRange.x * depthRange.y / mix(depthRange.y, depthRange.x, textureLod(carDepth, uv, 0.).r);
+  float depth = textureLod(carDepth, inCrop(uv, carArea), 0.).r;
+  return depthRange.x * depthRange.y / mix(depthRange.y, depthRange.x, depth);
 }`;
 
 /** The patch of floor that one light brightens. Drawn on a square from -1 to 1 in x and z. */

@@ -1,9 +1,18 @@
-import { FILM, FULL_SCREEN, LED, type Shader } from './common';
-import { GROUND, SIGHT_LINES } from './floor';
+import { CROP, FILM, LED, type Shader } from './common';
+import { GROUND, sightLines } from './floor';
 
 /** Averages `read` at four places: either way along each of two steps. */
 const fourTaps = (read: string): Shader => ({
-  vertex: FULL_SCREEN,
+  vertex: /* glsl */ `
+// The part of the target that the source covers.
+uniform vec4 area;
+in vec3 position;
+out vec2 uv;
+
+void main() {
+  uv = position.xy;
+  gl_Position = vec4(2. * (area.xy + uv * area.zw) - 1., 0., 1.);
+}`,
   fragment: /* glsl */ `
 ${FILM}
 ${LED}
@@ -35,15 +44,17 @@ export const lampsShader = fourTaps(/* glsl */ `
 
 /** The finished picture: the floor's fine texture, the cars over it, and the glow over both. */
 export const pictureShader: Shader = {
-  vertex: SIGHT_LINES,
+  vertex: sightLines('uv'),
   fragment: /* glsl */ `
 ${FILM}
 ${GROUND}
+${CROP}
 uniform sampler2D backdrop;
 uniform sampler2D cars;
 uniform sampler2D glow;
 uniform float heightsPerMetre;
 in vec2 uv;
+in vec2 cropUv;
 out vec4 colour;
 
 // The app's background, #0a0908.
@@ -56,14 +67,15 @@ float dither() {
 }
 
 void main() {
-  vec4 grain = (ground(.42) - .5) * clamp(10. * landing.z, 0., 1.);
+  vec4 grain = vec4(0.);
+  if (landing.z > 0.) grain = (ground(.42) - .5) * min(10. * landing.z, 1.);
   vec4 behind = texture(backdrop, uv + grain.ba * heightsPerMetre * vec2(.03, .05));
-  vec4 car = texture(cars, uv);
+  vec4 car = vec4(0.);
+  if (isWithin(cropUv)) car = textureLod(cars, cropUv, 0.);
   float uncovered = max(0., 1. - car.a / COVERED);
-  float vignette = 1. - 1.1 * dot(uv - .5, uv - .5);
-  vec3 film = min(car.rgb + behind.rgb * ((1. + .25 * grain.g) * vignette * uncovered), 1.);
+  vec3 film = min(car.rgb + behind.rgb * ((1. + .25 * grain.g) * uncovered), 1.);
   // The same as adding the glow to the light before it was developed.
-  film = sqrt(1. - (1. - film * film) * exp(-texture(glow, uv).rgb));
+  film = sqrt(1. - (1. - film * film) * unexposed(texture(glow, uv).rgb));
   film = mix(film, smoothstep(0., 1., film), CONTRAST);
   colour = vec4(film + NIGHT * (.3 + .7 * uncovered * (1. - behind.a)) + dither(), 1.);
 }`,

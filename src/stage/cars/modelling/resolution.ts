@@ -45,9 +45,9 @@ export const RESOLUTIONS: Record<MeshDetail, Resolution> = {
     hasCloseUpParts: false,
   },
   high: {
-    skin: { end: 28, side: 48, up: 56 },
-    lining: { end: 6, side: 14, up: 14 },
-    tolerance: 0.0007,
+    skin: { end: 20, side: 32, up: 42 },
+    lining: { end: 4, side: 10, up: 10 },
+    tolerance: 0.001,
     layerHeight: 0.0015,
     wheelSegments: 40,
     blockSegments: 4,
