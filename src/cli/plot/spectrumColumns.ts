@@ -64,7 +64,7 @@ export class SpectrumColumns {
     this.filled -= HOP_SAMPLES;
   }
 
-  private addTo(column: Float32Array, power: Float32Array): void {
+  private addTo(column: Float32Array, power: readonly number[]): void {
     for (let row = 0; row < SPECTRUM_ROWS; row++) {
       const low = this.edgeBins[row];
       const high = this.edgeBins[row + 1];

@@ -4,7 +4,6 @@ import {
   type AnalysisProgress,
   type AnalysisStage,
 } from './analysis';
-import { LeadTracker } from './detail/leadTracker';
 import { FeatureExtractor } from './features/featureExtractor';
 import { findKey } from './key/key';
 import { findRhythm } from './rhythm/rhythm';
@@ -18,21 +17,17 @@ export interface Analyser {
   finish(): Generator<AnalysisProgress, Analysis>;
 }
 
-const STARTED: AnalysisProgress = { stage: 'beats', fraction: 0 };
-
 /** `expectedMs` only saves memory: the song may turn out longer or shorter. */
 export function createAnalyser(expectedMs = 0): Analyser {
-  const lead = new LeadTracker();
-  const extractor = new FeatureExtractor(lead, expectedMs);
+  const extractor = new FeatureExtractor(expectedMs);
   return {
     push: (left, right) => extractor.push(left, right),
     *finish() {
-      const features = yield* reporting(extractor.finish(), () => STARTED);
+      const features = extractor.finish();
       const { durationMs, tuningCents } = features;
       const rhythm = yield* asStage('beats', findRhythm(features));
       const key = yield* asStage('key', findKey(features));
-      const candidates = lead.take(features.tonalFrameCount);
-      const form = yield* asStage('sections', describeForm(features, candidates, rhythm));
+      const form = yield* asStage('sections', describeForm(features, rhythm));
       return { version: ANALYSIS_VERSION, durationMs, ...rhythm, key, tuningCents, ...form };
     },
   };

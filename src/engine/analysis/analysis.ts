@@ -1,7 +1,7 @@
 import type { Span } from '../math/time';
 
 /** Raise it whenever the same song would give a different Analysis. */
-export const ANALYSIS_VERSION = 1;
+export const ANALYSIS_VERSION = 2;
 
 export const SECTION_KINDS = [
   'intro',

@@ -1,3 +1,5 @@
+import { mean } from '../math/statistics';
+
 // A long loop is the last thing in its function: V8 compiles it while it first runs, and throws the
 // result away on reaching code that has not run yet.
 
@@ -33,15 +35,36 @@ export function blurred(values: Float32Array): Float32Array {
   return blur;
 }
 
+/** Adds `weight * values` to `target`, in place and over its length. */
+export function addScaled(
+  target: Float32Array,
+  values: Float32Array,
+  weight: number,
+): Float32Array {
+  for (let at = 0; at < target.length; at++) target[at] += weight * values[at];
+  return target;
+}
+
 /** `a + weight * b`, place by place. */
 export function mixed(a: Float32Array, b: Float32Array, weight = 1): Float32Array {
-  const mix = new Float32Array(a.length);
-  for (let at = 0; at < mix.length; at++) mix[at] = a[at] + weight * b[at];
-  return mix;
+  return addScaled(a.slice(), b, weight);
 }
 
 export function scaled(values: Float32Array, factor: number): Float32Array {
-  return mixed(values, values, factor - 1);
+  return addScaled(new Float32Array(values.length), values, factor);
+}
+
+/** Scales in place, so that the squares add up to the square of `norm`. Zeros stay zeros. */
+export function setNorm(values: Float32Array, norm: number): Float32Array {
+  const ownNorm = Math.sqrt(dot(values, values));
+  return ownNorm > 0 ? addScaled(values, values, norm / ownNorm - 1) : values;
+}
+
+/** In place, to a mean of 0 and a norm of 1, so that `dot` gives a correlation. Flat becomes 0. */
+export function standardise(values: Float32Array): Float32Array {
+  const centre = mean(values);
+  for (let at = 0; at < values.length; at++) values[at] -= centre;
+  return setNorm(values, 1);
 }
 
 /** What is left of a curve without its moving mean. */
@@ -54,6 +77,13 @@ export function valueAt(values: Float32Array, position: number): number {
   if (position < 0 || position >= values.length - 1) return 0;
   const before = position | 0;
   return values[before] + (values[before + 1] - values[before]) * (position - before);
+}
+
+/** Whether any value from `start` up to, but not including, `end` is above `limit`. */
+export function exceeds(values: Float32Array, start: number, end: number, limit: number): boolean {
+  const stop = Math.min(end, values.length);
+  for (let at = Math.max(0, start); at < stop; at++) if (values[at] > limit) return true;
+  return false;
 }
 
 /** The sum of products, over the length of `a`. */

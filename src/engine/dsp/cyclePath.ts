@@ -1,9 +1,7 @@
-import { argMax } from '../math/statistics';
-
 interface Cycle {
   readonly stepCount: number;
   readonly stateCount: number;
-  /** How far round the cycle one step may move, and at what cost. */
+  /** How far round the cycle one step may move, and at what cost, of 0 or more. */
   readonly moves: readonly { readonly by: number; readonly cost: number }[];
   /** The cost of entering this step by any other move. */
   readonly jumpCost: (step: number) => number;
@@ -34,20 +32,24 @@ export function bestCyclePath({
   for (let step = 0; step < stepCount; step++) {
     previous.set(scores);
     const byJumping = previous[leader] - jumpCost(step);
-    for (let state = 0; state < stateCount; state++) {
-      let best = byJumping;
-      let origin = leader;
+    const row = step * stateCount;
+    scores.fill(byJumping);
+    cameFrom.fill(leader, row, row + stateCount);
+    for (let from = 0; from < stateCount; from++) {
+      if (previous[from] < byJumping) continue; // True of most, and no move from here can win.
       for (let move = 0; move < moves.length; move++) {
-        const from = (state - moves[move].by + stateCount) % stateCount;
+        const to = (from + moves[move].by + stateCount) % stateCount;
         const score = previous[from] - moves[move].cost;
-        if (score < best) continue;
-        best = score;
-        origin = from;
+        if (score < scores[to]) continue;
+        scores[to] = score;
+        cameFrom[row + to] = from;
       }
-      scores[state] = best + reward(step, state);
-      cameFrom[step * stateCount + state] = origin;
     }
-    leader = argMax(scores);
+    leader = 0;
+    for (let state = 0; state < stateCount; state++) {
+      scores[state] += reward(step, state);
+      if (scores[state] > scores[leader]) leader = state;
+    }
   }
 
   const states = new Uint8Array(stepCount);

@@ -1,13 +1,26 @@
 import { portableMath } from '../math/portableMath';
+import { doubles } from './doubles';
 
-const { cos, sin } = portableMath;
-const TURN = 2 * Math.PI;
 const HANN_MEAN_SQUARE = 3 / 8;
 
-function reverseBits(index: number, count: number): number {
-  let reversed = 0;
-  for (let bit = 1; bit < count; bit *= 2) reversed = 2 * reversed + (index & bit ? 1 : 0);
-  return reversed;
+/** 0 up to `count`, each with its bits in reverse order. */
+function bitReversed(count: number): number[] {
+  const order = [0];
+  for (let index = 1; index < count; index++) {
+    order.push((order[index >> 1] + (index & 1) * count) >> 1);
+  }
+  return order;
+}
+
+/** cos and -sin of each `count`th of a turn, interleaved. Each is the one before, rotated. */
+function rootsOfUnity(count: number): number[] {
+  const cos = portableMath.cos((2 * Math.PI) / count);
+  const sin = portableMath.sin((2 * Math.PI) / count);
+  const roots = [1, 0];
+  for (let at = 0; roots.length < 2 * count; at += 2) {
+    roots.push(roots[at] * cos + roots[at + 1] * sin, roots[at + 1] * cos - roots[at] * sin);
+  }
+  return roots;
 }
 
 /**
@@ -16,31 +29,25 @@ function reverseBits(index: number, count: number): number {
  * Sorensen et al., "Real-valued fast Fourier transform algorithms", IEEE Trans. ASSP 35(6), 1987.
  */
 export class PowerSpectrum {
-  private readonly window: Float64Array;
-  /** cos and -sin of each `size`th of a turn, interleaved. */
-  private readonly twiddles: Float64Array;
-  private readonly loadOrder: Int32Array;
+  private readonly window: number[];
+  private readonly twiddles: readonly number[];
+  private readonly loadOrder: readonly number[];
   /** Real and imaginary parts, interleaved. */
-  private readonly work: Float64Array;
-  private readonly power: Float32Array;
+  private readonly work: number[];
+  private readonly power: number[];
 
   constructor(private readonly size: number) {
-    const scale = 1 / (size * Math.sqrt(2 * HANN_MEAN_SQUARE));
-    this.window = new Float64Array(size);
-    this.twiddles = new Float64Array(2 * size);
-    for (let index = 0; index < size; index++) {
-      const cosine = cos((TURN * index) / size);
-      this.window[index] = (scale * (1 - cosine)) / 2;
-      this.twiddles[2 * index] = cosine;
-      this.twiddles[2 * index + 1] = -sin((TURN * index) / size);
-    }
-    this.loadOrder = new Int32Array(size / 8).map((_, index) => 2 * reverseBits(index, size / 8));
-    this.work = new Float64Array(size);
-    this.power = new Float32Array(size / 2 + 1);
+    this.twiddles = rootsOfUnity(size);
+    this.loadOrder = bitReversed(size / 8);
+    this.work = doubles(size);
+    this.power = doubles(size / 2 + 1);
+    this.window = doubles(size);
+    const scale = 1 / (2 * size * Math.sqrt(2 * HANN_MEAN_SQUARE));
+    for (let at = 0; at < size; at++) this.window[at] = scale * (1 - this.twiddles[2 * at]);
   }
 
   /** Bins from 0 Hz to half the sample rate, which sum to the mean square. Reused by each call. */
-  of(samples: Float32Array, offset: number): Float32Array {
+  of(samples: Float32Array, offset: number): readonly number[] {
     const points = this.size >> 1;
     this.load(samples, offset);
     let done = 4;
@@ -55,7 +62,7 @@ export class PowerSpectrum {
     const { window, work, loadOrder } = this;
     const quarter = this.size >> 2;
     for (let group = 0; group < loadOrder.length; group++) {
-      const a = loadOrder[group];
+      const a = 2 * loadOrder[group];
       const b = a + quarter;
       const c = b + quarter;
       const d = c + quarter;
@@ -137,7 +144,7 @@ export class PowerSpectrum {
 /** Writes the four-point transform of a, b, c and d. Loose numbers keep it free of allocation. */
 // prettier-ignore
 function butterfly(
-  work: Float64Array, at: number, stride: number,
+  work: number[], at: number, stride: number,
   aRe: number, aIm: number, bRe: number, bIm: number,
   cRe: number, cIm: number, dRe: number, dIm: number,
 ): void {

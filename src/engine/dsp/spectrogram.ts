@@ -1,5 +1,4 @@
 import { PowerSpectrum } from './fft';
-import { SampleQueue } from './sampleQueue';
 
 export interface Framing {
   readonly size: number;
@@ -8,30 +7,34 @@ export interface Framing {
 
 export interface SpectrumListener {
   /** `power` is overwritten by the next frame. */
-  push(power: Float32Array): void;
+  push(power: readonly number[]): void;
 }
 
 /** The short-time power spectra of a stream. Frame `i` is centred on sample `i * hop`. */
 export class Spectrogram {
-  private readonly queue: SampleQueue;
   private readonly spectrum: PowerSpectrum;
+  private readonly waiting: Float32Array;
+  private waitingCount: number;
 
   constructor(
     private readonly framing: Framing,
     maxBlockLength: number,
     private readonly listener: SpectrumListener,
   ) {
-    this.queue = new SampleQueue(framing.size + maxBlockLength, framing.size / 2);
     this.spectrum = new PowerSpectrum(framing.size);
+    this.waiting = new Float32Array(framing.size + maxBlockLength);
+    this.waitingCount = framing.size / 2; // Silence before time zero.
   }
 
   push(block: Float32Array): void {
-    const { queue, framing } = this;
-    queue.append(block);
+    const { waiting, framing } = this;
+    const end = this.waitingCount + block.length;
+    waiting.set(block, this.waitingCount);
     let start = 0;
-    for (; start + framing.size <= queue.length; start += framing.hop) {
-      this.listener.push(this.spectrum.of(queue.samples, start));
+    for (; start + framing.size <= end; start += framing.hop) {
+      this.listener.push(this.spectrum.of(waiting, start));
     }
-    queue.drop(start);
+    waiting.copyWithin(0, start, end);
+    this.waitingCount = end - start;
   }
 }

@@ -2,7 +2,7 @@ import fc from 'fast-check';
 import { blurred, movingMean } from '@/engine/dsp/curves';
 import { bestCyclePath } from '@/engine/dsp/cyclePath';
 import { PowerSpectrum } from '@/engine/dsp/fft';
-import { GrowingTable } from '@/engine/dsp/growingTable';
+import { GrowingList } from '@/engine/dsp/growingList';
 import { HalfRate } from '@/engine/dsp/halfRate';
 import { Spectrogram } from '@/engine/dsp/spectrogram';
 import { column, meansBetween } from '@/engine/dsp/table';
@@ -35,22 +35,24 @@ describe('PowerSpectrum', () => {
 });
 
 describe('HalfRate', () => {
-  const halved = (input: Float32Array) => {
-    const filter = new HalfRate(125);
-    return range(8).flatMap((block) => [
-      ...filter.push(input.subarray(125 * block, 125 * (block + 1))),
+  const halved = (left: Float32Array, right = left) => {
+    const filter = new HalfRate(100);
+    return range(10).flatMap((block) => [
+      ...filter.push(left.subarray(100 * block), right.subarray(100 * block)),
     ]);
   };
 
-  test('passes a low tone without delay, across blocks', () => {
+  test("passes the channels' mean of a low tone one sample late, across blocks", () => {
     const expected = sine(500, 0.1);
-    const errors = halved(sine(1000, 0.05)).map((value, at) => Math.abs(value - expected[at]));
-    expect(errors.length).toBeGreaterThan(490);
+    const errors = halved(new Float32Array(1000), sine(1000, 0.05))
+      .slice(1)
+      .map((value, at) => Math.abs(value - expected[at] / 2));
+    expect(errors).toHaveLength(499);
     expect(Math.max(...errors.slice(4))).toBeLessThan(0.005);
   });
 
   test('stops a tone that would alias', () => {
-    expect(Math.max(...halved(sine(1000, 0.42)).slice(4))).toBeLessThan(0.005);
+    expect(Math.max(...halved(sine(1000, 0.44)).slice(4))).toBeLessThan(0.005);
   });
 });
 
@@ -65,10 +67,10 @@ test('a Spectrogram centres each frame on its own time', () => {
   expect(powers[11] / powers[13]).toBeCloseTo(1);
 });
 
-test('a GrowingTable gives back its rows in order, having outgrown its estimate', () => {
-  const growing = new GrowingTable(2, 33);
-  for (const row of range(1000)) growing.push(Float32Array.of(row, 2 * row));
-  const table = growing.take(900);
+test('a GrowingList gives back a table row by row, having outgrown its estimate', () => {
+  const growing = new GrowingList(33);
+  for (const value of range(1000).flatMap((row) => [row, 2 * row])) growing.push(value);
+  const table = growing.take(1800);
   expect([...column(table, 2, 0)]).toEqual(range(900));
   expect([...meansBetween(table, 2, [0, 3, 3, 5])]).toEqual([1, 2, 0, 0, 3.5, 7]);
 });

@@ -87,9 +87,9 @@ export function finished<Result>(work: Generator<unknown, Result>): Result {
 }
 
 export function hear(left: Float32Array, right = left) {
-  const extractor = new FeatureExtractor({ push: () => undefined });
+  const extractor = new FeatureExtractor();
   extractor.push(left, right);
-  const features = finished(extractor.finish());
+  const features = extractor.finish();
   return {
     ...finished(findRhythm(features)),
     key: finished(findKey(features)),

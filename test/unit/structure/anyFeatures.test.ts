@@ -1,8 +1,8 @@
 import fc from 'fast-check';
 import { BANDS, CURVE_STEP_MS, DARK_BELOW_ENERGY, FULL_SCALE } from '@/engine/analysis/analysis';
-import { CANDIDATES } from '@/engine/analysis/detail/leadTracker';
 import {
   BAND_COUNT,
+  CANDIDATES,
   FRAME_MS,
   FRAMES_PER_TONAL_FRAME,
   PITCH_CLASSES,
@@ -67,14 +67,14 @@ function describeBlocks(blocks: Block[], tempoBpm: number, beatsPerBar: number) 
     chroma,
     bassChroma: chroma,
     tuningCents: 0,
-  };
-  const lead = {
-    pitch: filled(tonalFrameCount * CANDIDATES, 60, 12),
-    salience: filled(tonalFrameCount * CANDIDATES, 0, 1.5),
+    lead: {
+      pitch: filled(tonalFrameCount * CANDIDATES, 60, 12),
+      salience: filled(tonalFrameCount * CANDIDATES, 0, 1.5),
+    },
   };
   const rhythm = pulse(beatsMs, tempoBpm, beatsPerBar);
 
-  const work = describeForm(features as Features, lead, rhythm);
+  const work = describeForm(features as Features, rhythm);
   const fractions: number[] = [];
   let step = work.next();
   for (; !step.done; step = work.next()) fractions.push(step.value);

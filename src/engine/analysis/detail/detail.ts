@@ -2,7 +2,6 @@ import { BANDS, type Analysis, type Band } from '../analysis';
 import type { Features } from '../features/features';
 import { bandHits, reconcileHits } from './hits';
 import { traceLead } from './leadLine';
-import type { LeadCandidates } from './leadTracker';
 import { levelCurve, powerPerStep } from './levels';
 import { findStops } from './stops';
 
@@ -14,7 +13,7 @@ export interface Detail extends Pick<Analysis, 'hits' | 'stops' | 'levels' | 'le
 const TASK_COUNT = 2 * BANDS.length + 4;
 
 /** What happens from moment to moment, whatever the beat. Yields the fraction done. */
-export function* findDetail(features: Features, lead: LeadCandidates): Generator<number, Detail> {
+export function* findDetail(features: Features): Generator<number, Detail> {
   let tasksDone = 0;
   function* perBand<T>(find: (band: Band) => T): Generator<number, Record<Band, T>> {
     const found: T[] = [];
@@ -34,6 +33,6 @@ export function* findDetail(features: Features, lead: LeadCandidates): Generator
   const all = levelCurve(stepPower, 'all');
   const stops = findStops(all, hits);
   yield ++tasksDone / TASK_COUNT;
-  const leadPitch = traceLead(lead, features.tuningCents, all);
+  const leadPitch = traceLead(features, all);
   return { hits, stops, levels: { ...levels, all }, leadPitch, stepPower };
 }

@@ -1,7 +1,12 @@
 import { argMax, mean } from '../../math/statistics';
 import { CURVE_STEP_MS } from '../analysis';
-import { TONAL_FRAME_MS } from '../features/features';
-import { CANDIDATES, type LeadCandidates } from './leadTracker';
+import {
+  CANDIDATES,
+  TONAL_FRAME_MS,
+  type Features,
+  type LeadCandidates,
+} from '../features/features';
+import { CENTS_PER_SEMITONE } from '../features/tuning';
 
 /** What a leap costs the line, in the unit of the candidates' salience. */
 const COST_PER_SEMITONE = 0.06;
@@ -13,12 +18,8 @@ const MAX_RUN_SEMITONES = 4.5;
 const MIN_SALIENCE = 0.88;
 
 /** The lead as a MIDI note for each step of the overall `levels`, and 0 where no line leads. */
-export function traceLead(
-  candidates: LeadCandidates,
-  tuningCents: number,
-  levels: readonly number[],
-): number[] {
-  const notes = toNotes(smoothestPath(candidates), tuningCents);
+export function traceLead({ lead, tuningCents }: Features, levels: readonly number[]): number[] {
+  const notes = toNotes(smoothestPath(lead), tuningCents);
   return levels.map((level, step) => {
     const frame = Math.round(((step + 0.5) * CURVE_STEP_MS) / TONAL_FRAME_MS);
     return level > 0 && frame < notes.length ? notes[frame] : 0;
@@ -28,7 +29,7 @@ export function traceLead(
 /** One candidate per frame, by Viterbi's algorithm: the most salience for the fewest leaps. */
 function smoothestPath({ pitch, salience }: LeadCandidates): LeadCandidates {
   const frameCount = pitch.length / CANDIDATES;
-  const totals = Float64Array.from(salience);
+  const totals = new Float64Array(salience);
   const cameFrom = new Int32Array(pitch.length);
   for (let entry = CANDIDATES; entry < pitch.length; entry++) {
     const frameStart = entry - (entry % CANDIDATES);
@@ -66,7 +67,7 @@ function toNotes({ pitch, salience }: LeadCandidates, tuningCents: number): Uint
       Math.max(Math.abs(pitch[start - 1] - centre), Math.abs(pitch[end] - centre)) <=
         MAX_RUN_SEMITONES;
     if ((end - start > 1 || isInRun) && mean(salience, start, end) >= MIN_SALIENCE) {
-      notes.fill(Math.round(centre - tuningCents / 100), start, end);
+      notes.fill(Math.round(centre - tuningCents / CENTS_PER_SEMITONE), start, end);
     }
   }
   return notes;

@@ -40,7 +40,10 @@ export function levelCurve(stepPower: Float32Array, register: Register): number[
     Math.sqrt(quantile(power, LOUD_QUANTILE)),
     MIN_SHARE_OF_PEAK * Math.sqrt(maximum(power)),
   );
-  const scale = loud > 0 ? FULL_SCALE / loud : 0;
+  return toLevels(power, loud > 0 ? FULL_SCALE / loud : 0);
+}
+
+function toLevels(power: Float32Array, scale: number): number[] {
   const levels: number[] = [];
   for (let step = 0; step < power.length; step++) {
     levels.push(Math.min(FULL_SCALE, Math.round(scale * Math.sqrt(power[step]))));

@@ -1,8 +1,8 @@
-import { GrowingTable } from '../../dsp/growingTable';
+import { doubles } from '../../dsp/doubles';
+import { GrowingList } from '../../dsp/growingList';
 import type { Framing, SpectrumListener } from '../../dsp/spectrogram';
-import { column } from '../../dsp/table';
-import { lerp } from '../../math/numbers';
-import type { Steps } from '../steps';
+import { lerp, positivePart } from '../../math/numbers';
+import type { Band } from '../analysis';
 import {
   BAND_COUNT,
   BAND_EDGES_HZ,
@@ -15,13 +15,8 @@ import {
 export const ATTACK_FRAMING: Framing = { size: FRAME_SAMPLES, hop: FRAME_SAMPLES / 2 };
 const BIN_HZ = SAMPLE_RATE_HZ / 2 / ATTACK_FRAMING.size;
 
-const MID_FROM_HZ = 110;
-const HIGH_FROM_HZ = 4_000;
-const [LOW, MID, HIGH, LOUDNESS] = [0, 1, 2, 3];
-const CURVE_COUNT = 4;
-const CURVE_OF_BAND = Int32Array.from(BAND_EDGES_HZ, (hz) =>
-  hz < MID_FROM_HZ ? LOW : hz < HIGH_FROM_HZ ? MID : HIGH,
-);
+const FIRST_MID_BAND = BAND_EDGES_HZ.indexOf(110);
+const FIRST_HIGH_BAND = BAND_EDGES_HZ.indexOf(4_000);
 
 /** Rises are measured in narrower bands, so that a new note shows beside one that is fading. */
 const SLICES_PER_BAND = 3;
@@ -43,50 +38,55 @@ const RISE_FRAMES = 2;
  * is close to perceived loudness and needs no reference level, so playback gain only scales it.
  */
 export class AttackFrames implements SpectrumListener {
-  private readonly bandPowers: GrowingTable;
-  private readonly curves: GrowingTable;
-  private readonly bandPowerRow = new Float32Array(BAND_COUNT);
-  private readonly curveRow = new Float32Array(CURVE_COUNT);
-  private readonly recentLevels = new Float64Array(RISE_FRAMES * SLICE_COUNT);
+  private readonly bandPowers: GrowingList;
+  private readonly loudness: GrowingList;
+  private readonly onsets: Readonly<Record<Band, GrowingList>>;
+  private readonly recentLevels = doubles(RISE_FRAMES * SLICE_COUNT);
   private frame = 0;
 
   constructor(expectedFrames: number) {
-    this.bandPowers = new GrowingTable(BAND_COUNT, expectedFrames);
-    this.curves = new GrowingTable(CURVE_COUNT, expectedFrames);
+    const curve = () => new GrowingList(expectedFrames);
+    this.bandPowers = new GrowingList(BAND_COUNT * expectedFrames);
+    this.loudness = curve();
+    this.onsets = { low: curve(), mid: curve(), high: curve() };
   }
 
-  push(power: Float32Array): void {
-    const { bandPowerRow, curveRow, recentLevels } = this;
+  push(power: readonly number[]): void {
+    const { bandPowers, onsets, recentLevels } = this;
     const oldest = (this.frame++ % RISE_FRAMES) * SLICE_COUNT;
-    curveRow.fill(0);
+    let loudness = 0;
+    let low = 0;
+    let mid = 0;
+    let high = 0;
     for (let band = 0, slice = 0, bin = EDGE_BINS[0]; band < BAND_COUNT; band++) {
       let bandPower = 0;
-      let loudness = 0;
       let rise = 0;
       for (let part = 0; part < SLICES_PER_BAND; part++, slice++) {
         let slicePower = 0;
         for (const end = SLICE_END_BINS[slice]; bin < end; bin++) slicePower += power[bin];
         const level = Math.sqrt(Math.sqrt(slicePower));
-        const change = level - recentLevels[oldest + slice];
+        rise += positivePart(level - recentLevels[oldest + slice]);
         recentLevels[oldest + slice] = level;
         bandPower += slicePower;
         loudness += level;
-        rise += (change + Math.abs(change)) / 2;
       }
-      bandPowerRow[band] = bandPower;
-      curveRow[LOUDNESS] += loudness;
-      curveRow[CURVE_OF_BAND[band]] += rise;
+      bandPowers.push(bandPower);
+      if (band < FIRST_MID_BAND) low += rise;
+      else if (band < FIRST_HIGH_BAND) mid += rise;
+      else high += rise;
     }
-    this.bandPowers.push(bandPowerRow);
-    this.curves.push(curveRow);
+    this.loudness.push(loudness);
+    onsets.low.push(low);
+    onsets.mid.push(mid);
+    onsets.high.push(high);
   }
 
-  *take(frameCount: number): Steps<Pick<Features, 'bandPower' | 'loudness' | 'onset'>> {
-    const bandPower = this.bandPowers.take(frameCount);
-    const table = this.curves.take(frameCount);
-    const curve = (index: number) => column(table, CURVE_COUNT, index);
-    const onset = { low: curve(LOW), mid: curve(MID), high: curve(HIGH) };
-    yield;
-    return { bandPower, onset, loudness: curve(LOUDNESS) };
+  take(frameCount: number): Pick<Features, 'bandPower' | 'loudness' | 'onset'> {
+    const { low, mid, high } = this.onsets;
+    return {
+      bandPower: this.bandPowers.take(BAND_COUNT * frameCount),
+      loudness: this.loudness.take(frameCount),
+      onset: { low: low.take(frameCount), mid: mid.take(frameCount), high: high.take(frameCount) },
+    };
   }
 }

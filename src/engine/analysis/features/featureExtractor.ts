@@ -1,9 +1,7 @@
 import { HalfRate } from '../../dsp/halfRate';
 import { Spectrogram } from '../../dsp/spectrogram';
 import { MS_PER_SECOND } from '../../math/time';
-import type { Steps } from '../steps';
 import { ATTACK_FRAMING, AttackFrames } from './attackFrames';
-import { Downmix } from './downmix';
 import {
   FRAME_SAMPLES,
   FRAMES_PER_TONAL_FRAME,
@@ -11,7 +9,8 @@ import {
   SAMPLE_RATE_HZ,
   type Features,
 } from './features';
-import { TONAL_FRAMING, TonalFrames, type PeakListener } from './tonalFrames';
+import { Polarity } from './polarity';
+import { TONAL_FRAMING, TonalFrames } from './tonalFrames';
 
 /** Audio is recut into blocks of one size, so the result cannot depend on how it arrived. */
 const BLOCK_SAMPLES = 16_384;
@@ -22,7 +21,7 @@ const SPARE_MS = 2_000;
 export class FeatureExtractor {
   private readonly left = new Float32Array(BLOCK_SAMPLES);
   private readonly right = new Float32Array(BLOCK_SAMPLES);
-  private readonly downmix = new Downmix();
+  private readonly polarity = new Polarity();
   private readonly toHalfRate = new HalfRate(BLOCK_SAMPLES);
   private readonly toQuarterRate = new HalfRate(BLOCK_SAMPLES / 2);
   private readonly attackFrames: AttackFrames;
@@ -31,10 +30,10 @@ export class FeatureExtractor {
   private readonly longSpectra: Spectrogram;
   private sampleCount = 0;
 
-  constructor(peakListener: PeakListener, expectedMs = 0) {
+  constructor(expectedMs = 0) {
     const expectedFrames = framesIn(expectedMs + SPARE_MS);
     this.attackFrames = new AttackFrames(expectedFrames);
-    this.tonalFrames = new TonalFrames(peakListener, expectedFrames / FRAMES_PER_TONAL_FRAME);
+    this.tonalFrames = new TonalFrames(expectedFrames / FRAMES_PER_TONAL_FRAME);
     this.shortSpectra = new Spectrogram(ATTACK_FRAMING, BLOCK_SAMPLES / 2, this.attackFrames);
     this.longSpectra = new Spectrogram(TONAL_FRAMING, BLOCK_SAMPLES / 4, this.tonalFrames);
   }
@@ -52,7 +51,7 @@ export class FeatureExtractor {
     }
   }
 
-  *finish(): Steps<Features> {
+  finish(): Features {
     const durationMs = Math.round((this.sampleCount * MS_PER_SECOND) / SAMPLE_RATE_HZ);
     const frameCount = Math.ceil(this.sampleCount / FRAME_SAMPLES);
     const tonalFrameCount = Math.ceil(frameCount / FRAMES_PER_TONAL_FRAME);
@@ -60,14 +59,14 @@ export class FeatureExtractor {
     const silence = new Float32Array(BLOCK_SAMPLES + 5 * TONAL_FRAMING.size);
     this.push(silence, silence);
     const tones = this.tonalFrames.take(tonalFrameCount);
-    yield;
-    const attacks = yield* this.attackFrames.take(frameCount);
+    const attacks = this.attackFrames.take(frameCount);
     return { durationMs, frameCount, tonalFrameCount, ...attacks, ...tones };
   }
 
   private analyseBlock(): void {
-    const atHalfRate = this.toHalfRate.push(this.downmix.mix(this.left, this.right));
+    this.polarity.align(this.left, this.right);
+    const atHalfRate = this.toHalfRate.push(this.left, this.right);
     this.shortSpectra.push(atHalfRate);
-    this.longSpectra.push(this.toQuarterRate.push(atHalfRate));
+    this.longSpectra.push(this.toQuarterRate.push(atHalfRate, atHalfRate));
   }
 }

@@ -23,6 +23,17 @@ export const BAND_EDGES_HZ = [
 ] as const;
 export const BAND_COUNT = BAND_EDGES_HZ.length - 1;
 
+/** Each tonal frame keeps its few likeliest lead pitches, so that the line is chosen with hindsight. */
+export const CANDIDATES = 3;
+
+/** `CANDIDATES` entries per tonal frame, the likeliest first; unused ones are 0. */
+export interface LeadCandidates {
+  /** Fractional MIDI notes at A = 440 Hz. */
+  readonly pitch: Float32Array;
+  /** The note's harmonics against all of the frame's partials: a sine on its own has 1. */
+  readonly salience: Float32Array;
+}
+
 /**
  * What is kept of a song while it streams past. Powers are mean squares (a full-scale sine has 0.5)
  * and, like the rest, follow the playback gain: compare them only with each other.
@@ -45,5 +56,6 @@ export interface Features {
   readonly bassChroma: Float32Array;
   /** Per tonal frame, how much new notes add to the spectrum. */
   readonly noteOnset: Float32Array;
+  readonly lead: LeadCandidates;
   readonly tuningCents: number;
 }

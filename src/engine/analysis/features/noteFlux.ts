@@ -1,3 +1,6 @@
+import { doubles } from '../../dsp/doubles';
+import { positivePart } from '../../math/numbers';
+
 const LOWEST_HZ = 40;
 const HIGHEST_HZ = 1_500;
 
@@ -8,21 +11,20 @@ const HIGHEST_HZ = 1_500;
  */
 export class NoteFlux {
   private readonly firstBin: number;
-  private readonly levels: Float64Array;
+  private readonly levels: number[];
 
   constructor(binHz: number) {
     this.firstBin = Math.ceil(LOWEST_HZ / binHz);
-    this.levels = new Float64Array(Math.ceil(HIGHEST_HZ / binHz) - this.firstBin);
+    this.levels = doubles(Math.ceil(HIGHEST_HZ / binHz) - this.firstBin);
   }
 
-  riseInto(power: Float32Array): number {
+  riseInto(magnitudes: readonly number[]): number {
     const { firstBin, levels } = this;
     let rise = 0;
     for (let index = 0; index < levels.length; index++) {
-      const level = Math.sqrt(Math.sqrt(power[firstBin + index]));
-      const change = level - levels[index];
+      const level = Math.sqrt(magnitudes[firstBin + index]);
+      rise += positivePart(level - levels[index]);
       levels[index] = level;
-      rise += (change + Math.abs(change)) / 2;
     }
     return rise;
   }

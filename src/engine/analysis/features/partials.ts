@@ -1,7 +1,10 @@
+import { doubles } from '../../dsp/doubles';
 import { fastLog2 } from '../../dsp/fastLog';
 import { PITCH_CLASSES } from './features';
 
-const LOWEST_HZ = 38;
+/** MIDI notes, which cover every partial. */
+export const NOTE_COUNT = 128;
+
 const HIGHEST_HZ = 3_700;
 const CONCERT_A = { hz: 440, midi: 69 };
 
@@ -11,52 +14,46 @@ const NOISE_MARGIN = 1.5;
 
 /**
  * The peaks of one spectrum that stand clear of the noise around them, which leaves out drums.
- * Their frequencies come from a parabola through the log spectrum: Smith and Serra, "PARSHL", 1987.
+ * Their frequencies come from the shape of a Hann window's main lobe: Grandke, "Interpolation
+ * Algorithms for Discrete Fourier Transforms of Weighted Signals", IEEE Trans. IM 32(2), 1983.
  */
 export class Partials {
   count = 0;
   /** Fractional MIDI notes at A = 440 Hz, ascending. */
-  readonly midi: Float32Array;
-  readonly magnitude: Float32Array;
+  readonly midi: number[];
+  readonly magnitude: number[];
   /** The part of the magnitude that is above the noise. */
-  readonly prominence: Float32Array;
-  private readonly magnitudeBelow: Float64Array;
-  private readonly firstBin: number;
-  private readonly endBin: number;
+  readonly prominence: number[];
+  /** How many bins of a spectrum are looked at. */
+  readonly binCount: number;
 
   constructor(private readonly binHz: number) {
-    this.firstBin = Math.max(NOISE_REACH_BINS, Math.ceil(LOWEST_HZ / binHz));
-    this.endBin = Math.ceil(HIGHEST_HZ / binHz);
-    this.midi = new Float32Array(this.endBin);
-    this.magnitude = new Float32Array(this.endBin);
-    this.prominence = new Float32Array(this.endBin);
-    this.magnitudeBelow = new Float64Array(this.endBin + NOISE_REACH_BINS + 1);
+    this.binCount = Math.ceil(HIGHEST_HZ / binHz) + NOISE_REACH_BINS;
+    this.midi = doubles(this.binCount / 2);
+    this.magnitude = doubles(this.binCount / 2);
+    this.prominence = doubles(this.binCount / 2);
   }
 
-  findIn(power: Float32Array): void {
-    const { magnitudeBelow: below, endBin } = this;
-    for (let bin = 1, total = 0; bin < below.length; bin++) {
-      total += Math.sqrt(power[bin - 1]);
-      below[bin] = total;
-    }
+  findIn(magnitudes: readonly number[]): void {
+    const endBin = this.binCount - NOISE_REACH_BINS;
+    let around = 0;
+    for (let bin = 0; bin < 2 * NOISE_REACH_BINS; bin++) around += magnitudes[bin];
     this.count = 0;
-    for (let bin = this.firstBin; bin < endBin; bin++) {
-      const around = below[bin + NOISE_REACH_BINS + 1] - below[bin - NOISE_REACH_BINS];
-      const noise = around * (NOISE_MARGIN / (2 * NOISE_REACH_BINS + 1));
-      const prominence = below[bin + 1] - below[bin] - noise;
-      if (prominence > 0 && power[bin] > power[bin - 1] && power[bin] >= power[bin + 1]) {
-        this.add(power, bin, prominence);
+    for (let bin = NOISE_REACH_BINS; bin < endBin; bin++) {
+      around += magnitudes[bin + NOISE_REACH_BINS];
+      const peak = magnitudes[bin];
+      const prominence = peak - around * (NOISE_MARGIN / (2 * NOISE_REACH_BINS + 1));
+      around -= magnitudes[bin - NOISE_REACH_BINS];
+      if (prominence <= 0) continue;
+      const before = magnitudes[bin - 1];
+      const after = magnitudes[bin + 1];
+      if (peak > before && peak >= after) {
+        const hz = (bin + (2 * (after - before)) / (before + 2 * peak + after)) * this.binHz;
+        const index = this.count++;
+        this.midi[index] = CONCERT_A.midi + PITCH_CLASSES * fastLog2(hz / CONCERT_A.hz);
+        this.magnitude[index] = peak;
+        this.prominence[index] = prominence;
       }
     }
-  }
-
-  private add(power: Float32Array, bin: number, prominence: number): void {
-    const fallBefore = fastLog2(power[bin - 1] / power[bin]);
-    const fallAfter = fastLog2(power[bin + 1] / power[bin]);
-    const hz = (bin + (fallBefore - fallAfter) / (2 * (fallBefore + fallAfter))) * this.binHz;
-    const index = this.count++;
-    this.midi[index] = CONCERT_A.midi + PITCH_CLASSES * fastLog2(hz / CONCERT_A.hz);
-    this.magnitude[index] = Math.sqrt(power[bin]);
-    this.prominence[index] = prominence;
   }
 }

@@ -1,4 +1,5 @@
-import { GrowingTable } from '../../dsp/growingTable';
+import { doubles } from '../../dsp/doubles';
+import { GrowingList } from '../../dsp/growingList';
 import type { Framing, SpectrumListener } from '../../dsp/spectrogram';
 import { clamp } from '../../math/numbers';
 import {
@@ -8,8 +9,9 @@ import {
   SAMPLE_RATE_HZ,
   type Features,
 } from './features';
+import { LeadTracker } from './leadTracker';
 import { NoteFlux } from './noteFlux';
-import { Partials } from './partials';
+import { NOTE_COUNT, Partials } from './partials';
 import { CENTS_PER_SEMITONE, Tuning } from './tuning';
 
 /** At a quarter of the sample rate. */
@@ -19,12 +21,8 @@ export const TONAL_FRAMING: Framing = {
 };
 const BIN_HZ = SAMPLE_RATE_HZ / 4 / TONAL_FRAMING.size;
 
-/** Hears each tonal frame's spectral peaks: fractional MIDI notes at A = 440 Hz, ascending. */
-export interface PeakListener {
-  push(peakMidi: Float32Array, peakMagnitude: Float32Array, count: number): void;
-}
+type Tones = Pick<Features, 'chroma' | 'bassChroma' | 'noteOnset' | 'lead' | 'tuningCents'>;
 
-const NOTE_COUNT = 128;
 type Fade = readonly [fromMidi: number, toMidi: number];
 
 function register([silent, full]: Fade, [fading, gone]: Fade): Float64Array {
@@ -45,39 +43,41 @@ const FLATTEST_CENTS = -40;
  */
 export class TonalFrames implements SpectrumListener {
   private readonly partials = new Partials(BIN_HZ);
+  private readonly magnitudes = doubles(this.partials.binCount);
   private readonly flux = new NoteFlux(BIN_HZ);
-  private readonly noteOnsets: number[] = [];
   private readonly tuning = new Tuning();
-  private readonly chromas: GrowingTable;
-  private readonly bassChromas: GrowingTable;
-  private readonly chromaRow = new Float32Array(PITCH_CLASSES);
-  private readonly bassRow = new Float32Array(PITCH_CLASSES);
+  private readonly lead: LeadTracker;
+  private readonly noteOnsets: GrowingList;
+  private readonly chromas: GrowingList;
+  private readonly bassChromas: GrowingList;
   /** Each note's strength in the last three frames, the latest first. */
   private readonly recentNotes = new Float32Array(3 * NOTE_COUNT);
+  private frame = 0;
 
-  constructor(
-    private readonly listener: PeakListener,
-    expectedFrames: number,
-  ) {
-    this.chromas = new GrowingTable(PITCH_CLASSES, expectedFrames);
-    this.bassChromas = new GrowingTable(PITCH_CLASSES, expectedFrames);
+  constructor(expectedFrames: number) {
+    this.lead = new LeadTracker(expectedFrames);
+    this.noteOnsets = new GrowingList(expectedFrames);
+    this.chromas = new GrowingList(PITCH_CLASSES * expectedFrames);
+    this.bassChromas = new GrowingList(PITCH_CLASSES * expectedFrames);
   }
 
-  push(power: Float32Array): void {
-    const { partials } = this;
-    this.noteOnsets.push(this.flux.riseInto(power));
-    partials.findIn(power);
-    this.listener.push(partials.midi, partials.magnitude, partials.count);
+  push(power: readonly number[]): void {
+    const { partials, magnitudes } = this;
+    takeRoots(power, magnitudes);
+    this.noteOnsets.push(this.flux.riseInto(magnitudes));
+    partials.findIn(magnitudes);
+    this.lead.push(partials);
     this.gatherNotes();
-    if (this.noteOnsets.length > 1) this.foldPreviousFrame();
+    if (this.frame++ > 0) this.foldPreviousFrame();
   }
 
-  take(frameCount: number): Pick<Features, 'chroma' | 'bassChroma' | 'noteOnset' | 'tuningCents'> {
+  take(frameCount: number): Tones {
     const semitones = Math.floor((this.tuning.cents - FLATTEST_CENTS) / CENTS_PER_SEMITONE);
     return {
-      chroma: transpose(this.chromas.take(frameCount), semitones),
-      bassChroma: transpose(this.bassChromas.take(frameCount), semitones),
-      noteOnset: new Float32Array(this.noteOnsets.slice(0, frameCount)),
+      chroma: transpose(this.chromas.take(PITCH_CLASSES * frameCount), semitones),
+      bassChroma: transpose(this.bassChromas.take(PITCH_CLASSES * frameCount), semitones),
+      noteOnset: this.noteOnsets.take(frameCount),
+      lead: this.lead.take(frameCount),
       tuningCents: this.tuning.cents - semitones * CENTS_PER_SEMITONE,
     };
   }
@@ -98,22 +98,26 @@ export class TonalFrames implements SpectrumListener {
 
   /** A note counts only as far as it also sounds in a neighbouring frame, as a slide does not. */
   private foldPreviousFrame(): void {
-    const { chromaRow, bassRow, recentNotes } = this;
+    const { recentNotes } = this;
     for (let pitchClass = 0; pitchClass < PITCH_CLASSES; pitchClass++) {
       let chord = 0;
       let bass = 0;
       for (let note = pitchClass; note < NOTE_COUNT; note += PITCH_CLASSES) {
+        const own = recentNotes[note + NOTE_COUNT];
+        if (own === 0) continue;
         const beside = Math.max(recentNotes[note], recentNotes[note + 2 * NOTE_COUNT]);
-        const steady = Math.min(recentNotes[note + NOTE_COUNT], beside);
+        const steady = Math.min(own, beside);
         chord += steady * CHORD_REGISTER[note];
         bass += steady * BASS_REGISTER[note];
       }
-      chromaRow[pitchClass] = chord;
-      bassRow[pitchClass] = bass;
+      this.chromas.push(chord);
+      this.bassChromas.push(bass);
     }
-    this.chromas.push(chromaRow);
-    this.bassChromas.push(bassRow);
   }
+}
+
+function takeRoots(squares: readonly number[], roots: number[]): void {
+  for (let at = 0; at < roots.length; at++) roots[at] = Math.sqrt(squares[at]);
 }
 
 /** Renames the notes, in place, of a song whose tuning settled nearer to another semitone. */

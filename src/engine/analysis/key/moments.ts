@@ -8,6 +8,9 @@ import { PITCH_CLASSES, TONAL_FRAME_MS } from '../features/features';
 const MOMENT_MS = 750;
 /** A moment with this share of the song's usual pitched sound gets half a vote. */
 const FAINT_SHARE = 0.3;
+/** A note's third and sixth harmonics lend about this share of its strength to its fifth. */
+const OVERTONE_SHARE = 0.1;
+const FOURTH = 5;
 
 /** Chroma over moments that overlap by half. */
 export function toMoments(chroma: Float32Array): Float32Array {
@@ -29,5 +32,7 @@ export function pitchClassVotes(moments: Float32Array): Float64Array {
     const total = sum(moments, start, start + PITCH_CLASSES) + faint;
     for (let note = 0; note < PITCH_CLASSES; note++) votes[note] += moments[start + note] / total;
   }
-  return votes.map(Math.sqrt);
+  return votes.map((vote, note) =>
+    Math.sqrt(Math.max(0, vote - OVERTONE_SHARE * votes[(note + FOURTH) % PITCH_CLASSES])),
+  );
 }

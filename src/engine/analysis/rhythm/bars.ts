@@ -6,6 +6,7 @@ import type { Features } from '../features/features';
 import type { Steps } from '../steps';
 import type { Accents } from './accents';
 import { bassAfter, peaksAt, weighed } from './cues';
+import { arrivals, newSounds } from './entries';
 import type { Harmony } from './harmony';
 import { periodOf, type Run } from './runs';
 
@@ -29,11 +30,11 @@ const COMMON_TIME = { stresses: [1, -1, 1, -1], headStart: 0.12 };
 const WALTZ_TIME = { stresses: [1, -0.5, -0.5], headStart: 0 };
 type Metre = typeof COMMON_TIME;
 
-const START_WEIGHTS = { chordChange: 1, newNotes: 0.6, arrival: 0.4 };
-const STRESS_WEIGHTS = { bass: 0.3, snare: -0.2 };
+const START_WEIGHTS = { chordChange: 1, newNotes: 0.6, newSound: 0.4, kick: 0.3, arrival: 0.2 };
+const STRESS_WEIGHTS = { bass: 0.15, snare: -0.2 };
 const PATTERN_WEIGHT = 0.5;
 const ODD_BAR_COST = 10;
-const CONTEXT_BEATS = 4;
+const TREND_REACH_BEATS = 4;
 
 /**
  * Counts the beats in bars of four or of three, whichever explains the song better, with an odd bar
@@ -64,7 +65,7 @@ function* cuesOf(
   const { newNotes } = harmony.changesAt(beats, period);
   yield;
   const bassLevels = bassAfter(features, beats);
-  const bass = detrended(bassLevels, CONTEXT_BEATS);
+  const bass = detrended(bassLevels, TREND_REACH_BEATS);
   const [low, mid, high] = BANDS.map((band) => peaksAt(accents[band], beats));
   yield;
   return {
@@ -72,6 +73,8 @@ function* cuesOf(
       [START_WEIGHTS.chordChange, chordChange],
       [START_WEIGHTS.newNotes, newNotes],
       [START_WEIGHTS.arrival, arrivals(bassLevels)],
+      [START_WEIGHTS.kick, low],
+      [START_WEIGHTS.newSound, newSounds(features, beats)],
     ]),
     stress: weighed([
       [STRESS_WEIGHTS.bass, bass],
@@ -79,16 +82,6 @@ function* cuesOf(
     ]),
     patterns: [bass, newNotes, low, mid, high].map((cue) => weighed([[1, cue]])),
   };
-}
-
-/** Large where a level both jumps and stays up, as at a drop or after a stop. */
-function arrivals(levels: Float32Array): Float32Array {
-  return levels.map((level, beat) => {
-    if (beat < CONTEXT_BEATS / 2) return 0;
-    const lasting =
-      mean(levels, beat, beat + CONTEXT_BEATS) - mean(levels, beat - CONTEXT_BEATS, beat);
-    return Math.max(0, level - levels[beat - 1]) * Math.max(0, lasting);
-  });
 }
 
 function* countIn(

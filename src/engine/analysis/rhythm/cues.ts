@@ -1,4 +1,5 @@
-import { maximum, mean, standardDeviation } from '../../math/statistics';
+import { addScaled, exceeds, standardise } from '../../dsp/curves';
+import { maximum, mean } from '../../math/statistics';
 import { BAND_COUNT, type Features } from '../features/features';
 
 const ATTACK_REACH_FRAMES = 2;
@@ -9,7 +10,7 @@ export type SilenceTest = (firstFrame: number, lastFrame: number) => boolean;
 
 export function silenceTest({ loudness }: Features): SilenceTest {
   const loudest = SILENT_SHARE * mean(loudness);
-  return (first, last) => maximum(loudness, Math.round(first), Math.round(last) + 1) <= loudest;
+  return (first, last) => !exceeds(loudness, Math.round(first), Math.round(last) + 1, loudest);
 }
 
 /** The curve's highest value near each moment. Moments are in frames throughout. */
@@ -46,10 +47,7 @@ export function weighed(
 ): Float32Array {
   const total = new Float32Array(cues[0][1].length);
   for (const [weight, cue] of cues) {
-    const centre = mean(cue);
-    const scale = weight / (standardDeviation(cue) || 1);
-    for (let index = 0; index < total.length; index++)
-      total[index] += scale * (cue[index] - centre);
+    addScaled(total, standardise(cue.slice()), weight * Math.sqrt(cue.length));
   }
   return total;
 }

@@ -11,9 +11,9 @@ import type { Passage } from './tempoPath';
 const FAST_BEAT_CELLS = CELLS_PER_PERIOD;
 const SLOW_BEAT_CELLS = 2 * CELLS_PER_PERIOD;
 
-const WEIGHTS = { preference: 1.3, recurrence: 2, bar: 3.5, turns: 0.6, backbeat: 2, shuffle: 4.5 };
+const WEIGHTS = { preference: 1.3, recurrence: 2, bar: 3.5, turns: 1.6, backbeat: 2, shuffle: 4.5 };
 /** Sharp attacks make waves at every faster level too, which this makes up for. */
-const SLOW_HEAD_START = 0.65;
+const SLOW_HEAD_START = 1.5;
 /** A beat on which no accent recurs is not being played, whatever else speaks for it. */
 const UNPLAYED_BEAT_LEAD = 2;
 
@@ -60,16 +60,17 @@ function* leadOfSlowBeat(groove: Groove, fastPeriod: number): Steps<number> {
 /**
  * Accents make waves at the beat and faster, and recur at the beat and most at the bar: Peeters,
  * "Template-Based Estimation of Time-Varying Tempo", EURASIP J. Adv. Signal Processing, 2007.
- * Bass and treble take turns within a beat or two, most often as kick and snare on alternate beats.
+ * Low and middle strokes take turns within a beat or two, most often as kick and snare on alternate
+ * beats, which also tilts the whole sound back and forth.
  */
-function* fitAsBeat({ accents, tilt }: Groove, cells: number): Steps<number> {
+function* fitAsBeat({ accents, strokes, tilt }: Groove, cells: number): Steps<number> {
   yield;
   const waves = wave(accents, cells) + wave(accents, cells / 2);
   yield;
   const recurrence = likeness(accents, cells) + likeness(accents, 2 * cells);
   const bar = Math.max(likeness(accents, 3 * cells), likeness(accents, 4 * cells));
   yield;
-  const turns = wave([tilt], cells) + wave([tilt], 2 * cells);
+  const turns = wave([strokes], cells) + wave([strokes], 2 * cells);
   const backbeat = -likeness([tilt], cells);
   return (
     waves +

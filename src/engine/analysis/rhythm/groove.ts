@@ -1,4 +1,4 @@
-import { autocorrelationAt, detrended, mixed } from '../../dsp/curves';
+import { autocorrelationAt, detrended, mixed, setNorm } from '../../dsp/curves';
 import { meansBetween } from '../../dsp/table';
 import { portableMath } from '../../math/portableMath';
 import { mean } from '../../math/statistics';
@@ -17,22 +17,34 @@ const WAVE_CYCLES = 4;
 const SHORTEST_WAVE_WINDOW_CELLS = 2 * CELLS_PER_PERIOD;
 const FAINTEST_WAVE = 0.001;
 
-/** A passage's curves, resampled so that each of its periods has the same number of cells. */
+/**
+ * A passage's curves, resampled so that each of its periods has the same number of cells. Each has a
+ * mean square of 1, unless it is flat.
+ */
 export interface Groove {
   readonly accents: readonly Float32Array[];
+  /** Positive on an attack that is mostly bass, such as a kick, and negative on a snare or chord. */
+  readonly strokes: Float32Array;
   /** Positive while the bass dominates the sound and negative while the rest does. */
   readonly tilt: Float32Array;
 }
 
 export function* grooveOf(passage: Passage, features: Features, accents: Accents): Steps<Groove> {
   const edges = cellEdges(passage);
-  const bands = BANDS.map((band) => meansBetween(accents[band], 1, edges));
+  const [low, mid, high] = BANDS.map((band) => levelled(meansBetween(accents[band], 1, edges)));
   yield;
-  const bass = detrended(bassAfter(features, edges).subarray(0, -1), TREND_REACH_CELLS);
+  const bass = levelled(detrended(bassAfter(features, edges).subarray(0, -1), TREND_REACH_CELLS));
   yield;
-  const whole = detrended(meansBetween(features.loudness, 1, edges), TREND_REACH_CELLS);
-  const balance = Math.sqrt(autocorrelationAt(bass, 0) / (autocorrelationAt(whole, 0) || 1));
-  return { accents: bands, tilt: mixed(bass, whole, -balance) };
+  const whole = levelled(detrended(meansBetween(features.loudness, 1, edges), TREND_REACH_CELLS));
+  return {
+    accents: [low, mid, high],
+    strokes: levelled(mixed(low, mid, -1)),
+    tilt: levelled(mixed(bass, whole, -1)),
+  };
+}
+
+function levelled(curve: Float32Array): Float32Array {
+  return setNorm(curve, Math.sqrt(curve.length));
 }
 
 function cellEdges({ startFrame, periods }: Passage): number[] {
@@ -45,30 +57,26 @@ function cellEdges({ startFrame, periods }: Passage): number[] {
 
 /** How alike the curves are to themselves `cells` later, from -1 to 1. */
 export function likeness(curves: readonly Float32Array[], cells: number): number {
-  return mean(
-    curves.map((curve) => autocorrelationAt(curve, cells) / (autocorrelationAt(curve, 0) || 1)),
-  );
+  return mean(curves.map((curve) => autocorrelationAt(curve, cells)));
 }
 
 /** The log of the relative amplitude with which the curves rise and fall once every `cells`. */
 export function wave(curves: readonly Float32Array[], cells: number): number {
   const length = Math.max(WAVE_CYCLES * cells, SHORTEST_WAVE_WINDOW_CELLS);
-  const turn = (2 * Math.PI) / cells;
-  const shares = curves.map((curve) => {
-    const inWave = mean(windowPowers(curve, length, 2 * portableMath.cos(turn)));
-    return inWave / (autocorrelationAt(curve, 0) || 1);
-  });
+  const twiceCosine = 2 * portableMath.cos((2 * Math.PI) / cells);
+  const shares = curves.map((curve) => powerOfWave(curve, length, twiceCosine));
   return portableMath.log(mean(shares) + FAINTEST_WAVE) / 2;
 }
 
 /**
- * The power at one frequency in windows that overlap by half. Goertzel, "An Algorithm for the
+ * The mean power at one frequency in windows that overlap by half. Goertzel, "An Algorithm for the
  * Evaluation of Finite Trigonometric Series", American Mathematical Monthly 65(1), 1958.
  */
-function windowPowers(curve: Float32Array, length: number, twiceCosine: number): Float32Array {
+function powerOfWave(curve: Float32Array, length: number, twiceCosine: number): number {
   const hop = length >> 1;
-  const powers = new Float32Array(Math.max(0, Math.floor(curve.length / hop) - 1));
-  for (let window = 0; window < powers.length; window++) {
+  const windowCount = Math.floor(curve.length / hop) - 1;
+  let power = 0;
+  for (let window = 0; window < windowCount; window++) {
     let latest = 0;
     let before = 0;
     for (let cell = window * hop; cell < window * hop + length; cell++) {
@@ -76,8 +84,8 @@ function windowPowers(curve: Float32Array, length: number, twiceCosine: number):
       before = latest;
       latest = next;
     }
-    powers[window] =
-      (latest * (latest - twiceCosine * before) + before * before) / (length * length);
+    const squared = latest * (latest - twiceCosine * before) + before * before;
+    power += squared / (length * length * windowCount);
   }
-  return powers;
+  return power;
 }

@@ -1,7 +1,6 @@
-import { valueAt } from '../../dsp/curves';
+import { exceeds, valueAt } from '../../dsp/curves';
 import { bestCyclePath } from '../../dsp/cyclePath';
 import { lerp, range } from '../../math/numbers';
-import { maximum } from '../../math/statistics';
 import type { Steps } from '../steps';
 import type { Accents } from './accents';
 import { peaksAt, weighed } from './cues';
@@ -90,5 +89,5 @@ function isSteadyAt(pulse: Run, beat: number, accents: Float32Array): boolean {
   const before = pulse[beat] - pulse[beat - STEADY_REACH_BEATS];
   const after = pulse[beat + STEADY_REACH_BEATS] - pulse[beat];
   const isEven = Math.abs(after - before) <= (STEADY_WITHIN_BEATS * before) / STEADY_REACH_BEATS;
-  return isEven && maximum(accents, pulse[beat - 2], pulse[beat]) > PAUSE_BELOW_ACCENT;
+  return isEven && exceeds(accents, pulse[beat - 2], pulse[beat], PAUSE_BELOW_ACCENT);
 }

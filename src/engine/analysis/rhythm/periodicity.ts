@@ -1,3 +1,4 @@
+import { doubles } from '../../dsp/doubles';
 import { inStretches, type Steps } from '../steps';
 import type { Accents } from './accents';
 
@@ -17,18 +18,20 @@ const PEAK_WIDTH_FRAMES = 2.5;
 export function* findPeriodicity(accents: Accents, lagCount: number): Steps<Float32Array[]> {
   const frameCount = accents.all.length;
   const blocks: Float32Array[] = [];
+  const recurrence = doubles(lagCount);
   yield* inStretches(Math.ceil(frameCount / BLOCK_FRAMES), BLOCKS_PER_STEP, (first, end) => {
     for (let block = first; block < end; block++) {
-      const recurrence = new Float32Array(lagCount);
+      recurrence.fill(0);
       for (const band of CURVES) addBlock(recurrence, accents[band], block * BLOCK_FRAMES);
-      blocks.push(recurrence);
+      blocks.push(new Float32Array(recurrence));
     }
   });
   return blocks;
 }
 
-function addBlock(recurrence: Float32Array, curve: Float32Array, start: number): void {
-  const end = Math.min(curve.length - 1, start + BLOCK_FRAMES);
+function addBlock(recurrence: number[], curve: Float32Array, start: number): void {
+  const { length } = curve;
+  const end = Math.min(length - 1, start + BLOCK_FRAMES);
   for (let frame = Math.max(1, start); frame < end; frame++) {
     const accent = curve[frame];
     const isPeak = accent > curve[frame - 1] && accent >= curve[frame + 1];
@@ -36,7 +39,7 @@ function addBlock(recurrence: Float32Array, curve: Float32Array, start: number):
     const weight = (accent * PEAK_WIDTH_FRAMES) / (2 * CURVES.length * BLOCK_FRAMES);
     for (let lag = 0; lag < recurrence.length; lag++) {
       const before = lag <= frame ? curve[frame - lag] : 0;
-      const after = frame + lag < curve.length ? curve[frame + lag] : 0;
+      const after = frame + lag < length ? curve[frame + lag] : 0;
       recurrence[lag] += weight * (before + after);
     }
   }

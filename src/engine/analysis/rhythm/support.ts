@@ -23,10 +23,12 @@ const CHANCE_SUPPORT = 0.09;
 const CERTAIN_SUPPORT = 0.5;
 const CONFIDENCE_REACH_BEATS = 2;
 
-/** These three are in support above chance, summed over ticks. */
+/** These are in support above chance, summed over ticks. */
 const START_OR_STOP_COST = 1;
 const SILENT_TICK_COST = 0.2;
 const LEAST_EVIDENCE = 1;
+/** A run that starts and stops where it likes has had more chances to be a coincidence. */
+const EVIDENCE_PER_FREE_END = 0.5;
 
 /**
  * A tracker finds peaks in anything, so support is measured at the tempo's own lags and not between
@@ -64,8 +66,11 @@ export function supportedRuns(ticks: readonly Tick[], isSilent: SilenceTest): Ru
   const runs: Run[] = [];
   for (let start = hasPulse.indexOf(1), end = start; start >= 0; start = hasPulse.indexOf(1, end)) {
     for (end = start; hasPulse[end] === 1;) end++;
-    if (end - start >= FEWEST_BEATS && sum(evidence, start, end) >= LEAST_EVIDENCE)
+    const freeEnds = Number(start > 0) + Number(end < ticks.length);
+    const needed = LEAST_EVIDENCE + freeEnds * EVIDENCE_PER_FREE_END;
+    if (end - start >= FEWEST_BEATS && sum(evidence, start, end) >= needed) {
       runs.push(frames.slice(start, end));
+    }
   }
   return runs;
 }

@@ -1,6 +1,8 @@
 import { movingMean, valueAt } from '../../dsp/curves';
 import { bestCyclePath } from '../../dsp/cyclePath';
+import { range } from '../../math/numbers';
 import { portableMath } from '../../math/portableMath';
+import { mean } from '../../math/statistics';
 import { inStretches, type Steps } from '../steps';
 import type { Accents } from './accents';
 import { BLOCK_FRAMES, findPeriodicity } from './periodicity';
@@ -28,6 +30,10 @@ const DRIFTS = Array.from({ length: 2 * MAX_DRIFT_STEPS + 1 }, (_, index) => {
   const by = index - MAX_DRIFT_STEPS;
   return { by, cost: DRIFT_COST * by * by };
 });
+/** A change of gear is a shift of about 2 % or more within 4 s, between tempos held for 12 s. */
+const LEAST_SHIFT_STEPS = 1.5;
+const SHIFT_BLOCKS = 3;
+const STEADY_BLOCKS = 8;
 const BLOCKS_PER_STEP = 1_024;
 const HALF_BEAT_WEIGHT = 0.5;
 
@@ -80,8 +86,8 @@ function rateTempos(recurrence: Float32Array, salience: Float32Array, offset: nu
 }
 
 /**
- * Unrolls the path from the circle of tempo classes onto a line. It is cut at each jump, and after
- * drifting by half an octave, by when people may be counting it differently.
+ * Unrolls the path from the circle of tempo classes onto a line. It is cut at each jump or change of
+ * gear, and after drifting by half an octave, by when people may be counting it differently.
  */
 function splitAtJumps(classes: Uint8Array): { firstBlock: number; steps: number[] }[] {
   const stretches: { firstBlock: number; steps: number[] }[] = [];
@@ -89,7 +95,10 @@ function splitAtJumps(classes: Uint8Array): { firstBlock: number; steps: number[
   classes.forEach((tempoClass, block) => {
     const drift = block > 0 ? shortestTurn(tempoClass - classes[block - 1]) : Infinity;
     const step = steps[steps.length - 1] + drift;
-    if (Math.abs(drift) <= MAX_DRIFT_STEPS && Math.abs(step - steps[0]) <= CLASS_COUNT / 2) {
+    const jumps =
+      Math.abs(drift) > MAX_DRIFT_STEPS ||
+      (drift !== 0 && steps.length >= STEADY_BLOCKS && changesGear(classes, block));
+    if (!jumps && Math.abs(step - steps[0]) <= CLASS_COUNT / 2) {
       steps.push(step);
     } else {
       steps = [tempoClass];
@@ -97,6 +106,21 @@ function splitAtJumps(classes: Uint8Array): { firstBlock: number; steps: number[
     }
   });
   return stretches;
+}
+
+/**
+ * Whether one steady tempo gives way to another so near that the path merely drifts across. That is
+ * the next song of a medley, which may come in on either foot.
+ */
+function changesGear(classes: Uint8Array, block: number): boolean {
+  if (block + SHIFT_BLOCKS + STEADY_BLOCKS > classes.length) return false;
+  const [before, after] = [block - STEADY_BLOCKS, block + SHIFT_BLOCKS].map((start) =>
+    range(STEADY_BLOCKS).map((index) => shortestTurn(classes[start + index] - classes[block])),
+  );
+  return (
+    [before, after].every((side) => Math.max(...side) - Math.min(...side) <= 1) &&
+    Math.abs(mean(after) - mean(before)) >= LEAST_SHIFT_STEPS
+  );
 }
 
 function shortestTurn(steps: number): number {

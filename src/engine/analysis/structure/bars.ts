@@ -1,3 +1,4 @@
+import { standardise } from '../../dsp/curves';
 import { meansBetween } from '../../dsp/table';
 import { lastIndexAtOrBefore, lerp, range } from '../../math/numbers';
 import { mean } from '../../math/statistics';
@@ -8,7 +9,7 @@ import { PITCH_CLASSES, TONAL_FRAME_MS, type Features } from '../features/featur
 import type { Cell } from './grid';
 import { isPause } from './progress';
 import { timbreOf, toDb, type Timbre } from './timbre';
-import { standardise, type Vector } from './vectors';
+import type { Vector } from './vectors';
 
 /** What is heard in one cell of the grid. */
 export interface Bar extends Cell, Timbre {
@@ -48,23 +49,41 @@ export function* listenToBars(
   const stopsMs = detail.stops.map(({ startMs }) => startMs);
   const bars: Bar[] = [];
   for (const cell of cells) {
-    const level = mean(detail.levels.all, ...indexRange(cell, CURVE_STEP_MS));
-    const stop = lastIndexAtOrBefore(stopsMs, cell.startMs);
-    const endsStop =
-      stop >= 0 && Math.abs(detail.stops[stop].endMs - cell.startMs) < lengthMs(cell) / 2;
-    bars.push({
-      ...cell,
-      ...timbreOf(detail.stepPower, ...indexRange(beforeStop(cell, stopsMs), CURVE_STEP_MS)),
-      levelDb: levelToDb(level),
-      stopBeforeMs: endsStop ? lengthMs(detail.stops[stop]) : 0,
-      ...drumming(cell, detail),
-      harmony: pitchPattern(cell, features.chroma, HARMONY_SLOTS),
-      bassLine: pitchPattern(cell, features.bassChroma, BASS_SLOTS),
-      tune: tune(cell, detail),
-    });
+    bars.push(listenToBar(cell, features, detail, stopsMs));
     if (isPause(bars.length)) yield bars.length / cells.length;
   }
   return bars;
+}
+
+function listenToBar(
+  cell: Cell,
+  features: Features,
+  detail: Detail,
+  stopsMs: readonly number[],
+): Bar {
+  const { startMs, endMs, isMetred } = cell;
+  const sounding = stepsOf(beforeStop(cell, stopsMs));
+  const { loudnessDb, tensionDb, bandDb, punchDb } = timbreOf(detail.stepPower, ...sounding);
+  const { groove, accentDb } = drumming(cell, detail);
+  const stop = lastIndexAtOrBefore(stopsMs, startMs);
+  const endsStop = stop >= 0 && Math.abs(detail.stops[stop].endMs - startMs) < lengthMs(cell) / 2;
+  // Spelt out: spreading the parts gives every bar a shape of its own in V8, which slows each reader.
+  return {
+    startMs,
+    endMs,
+    isMetred,
+    loudnessDb,
+    tensionDb,
+    bandDb,
+    punchDb,
+    groove,
+    accentDb,
+    levelDb: levelToDb(mean(detail.levels.all, ...stepsOf(cell))),
+    stopBeforeMs: endsStop ? lengthMs(detail.stops[stop]) : 0,
+    harmony: pitchPattern(cell, features.chroma, HARMONY_SLOTS),
+    bassLine: pitchPattern(cell, features.bassChroma, BASS_SLOTS),
+    tune: tune(cell, detail),
+  };
 }
 
 /** A bar that ends in a stop still has the sound of its passage. */
@@ -74,8 +93,8 @@ function beforeStop(cell: Span, stopsMs: readonly number[]): Span {
   return isCutShort ? { startMs: cell.startMs, endMs: stopsMs[stop] } : cell;
 }
 
-function indexRange({ startMs, endMs }: Span, stepMs: number): [start: number, end: number] {
-  return [Math.round(startMs / stepMs), Math.floor(endMs / stepMs)];
+function stepsOf({ startMs, endMs }: Span): [start: number, end: number] {
+  return [Math.round(startMs / CURVE_STEP_MS), Math.floor(endMs / CURVE_STEP_MS)];
 }
 
 function levelToDb(level: number): number {

@@ -1,8 +1,9 @@
+import { dot } from '../../dsp/curves';
 import { fastLog2 } from '../../dsp/fastLog';
 import type { Bar, Segment } from './bars';
 import { notePrints, soundPrints } from './fingerprints';
 import { isPause, spanning } from './progress';
-import { centroid, dot, meanSquaredDifference, type Vector } from './vectors';
+import { centroid, meanSquaredDifference, type Vector } from './vectors';
 
 /** Bars further apart, some six minutes, are never compared, which keeps the work linear. */
 export const REACH_BARS = 192;
@@ -63,12 +64,16 @@ export class Comparison {
 
   private *measure(notes: readonly Vector[]): Generator<number, void> {
     for (let bar = 0; bar < this.barCount; bar++) {
-      for (let earlier = Math.max(0, bar - this.reach); earlier <= bar; earlier++) {
-        const likeness = dot(notes[earlier], notes[bar]);
-        this.likenesses[this.indexOf(earlier, bar)] = likeness;
-        this.likenesses[this.indexOf(bar, earlier)] = likeness;
-      }
+      this.measureBack(notes, bar);
       if (isPause(bar)) yield bar / this.barCount;
+    }
+  }
+
+  private measureBack(notes: readonly Vector[], bar: number): void {
+    for (let earlier = Math.max(0, bar - this.reach); earlier <= bar; earlier++) {
+      const likeness = dot(notes[earlier], notes[bar]);
+      this.likenesses[this.indexOf(earlier, bar)] = likeness;
+      this.likenesses[this.indexOf(bar, earlier)] = likeness;
     }
   }
 

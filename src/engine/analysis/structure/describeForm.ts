@@ -1,6 +1,5 @@
 import type { Analysis } from '../analysis';
 import { findDetail } from '../detail/detail';
-import type { LeadCandidates } from '../detail/leadTracker';
 import type { Features } from '../features/features';
 import type { Rhythm } from '../rhythm/rhythm';
 import { spanning } from './progress';
@@ -9,12 +8,8 @@ import { findStructure } from './structure';
 type Form = Pick<Analysis, 'sections' | 'phrasesMs' | 'hits' | 'stops' | 'levels' | 'leadPitch'>;
 
 /** All of an Analysis but the pulse and the key. Yields the fraction done. */
-export function* describeForm(
-  features: Features,
-  lead: LeadCandidates,
-  rhythm: Rhythm,
-): Generator<number, Form> {
-  const detail = yield* spanning(0, 0.4, findDetail(features, lead));
+export function* describeForm(features: Features, rhythm: Rhythm): Generator<number, Form> {
+  const detail = yield* spanning(0, 0.4, findDetail(features));
   const structure = yield* spanning(0.4, 1, findStructure(features, rhythm, detail));
   const { hits, stops, levels, leadPitch } = detail;
   return { ...structure, hits, stops, levels, leadPitch };

@@ -1,8 +1,9 @@
+import { addScaled, setNorm } from '../../dsp/curves';
 import { median, quantile } from '../../math/statistics';
 import { BAND_COUNT } from '../features/features';
 import type { Bar } from './bars';
 import { isPause } from './progress';
-import { addScaled, centroid, setLength, type Vector } from './vectors';
+import { centroid, type Vector } from './vectors';
 
 /** Whatever lies this far under a band's loud level is as good as absent. */
 const AUDIBLE_RANGE_DB = 30;
@@ -59,7 +60,7 @@ export function* notePrints(bars: readonly Bar[]): Generator<number, Vector[]> {
     for (let bar = 0; bar < bars.length; bar++) {
       const part = prints[bar].subarray(start, start + common.length);
       part.set(bars[bar][name]);
-      setLength(addScaled(part, common, -COMMON_SHARE), Math.sqrt(weight));
+      setNorm(addScaled(part, common, -COMMON_SHARE), Math.sqrt(weight));
       if (isPause(bar)) yield (done + bar / bars.length) / PATTERNS.length;
     }
     start += common.length;

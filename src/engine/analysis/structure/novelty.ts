@@ -1,5 +1,6 @@
+import { addScaled, dot } from '../../dsp/curves';
 import type { Comparison } from './comparison';
-import { addScaled, dot, type Vector } from './vectors';
+import type { Vector } from './vectors';
 
 const RUN_BARS = 4;
 /** Runs of bars that are less alike than this are no repeat at all. */

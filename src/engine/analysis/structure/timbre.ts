@@ -1,8 +1,6 @@
 import { fastLog2 } from '../../dsp/fastLog';
-import { meansBetween } from '../../dsp/table';
-import { maximum, mean } from '../../math/statistics';
+import { mean } from '../../math/statistics';
 import { BAND_COUNT } from '../features/features';
-import type { Vector } from './vectors';
 
 /** The sound of a stretch of music. It follows the playback gain, so only differences count. */
 export interface Timbre {
@@ -10,9 +8,9 @@ export interface Timbre {
   readonly loudnessDb: number;
   /** What a build raises: the level above the bass, with the treble counting as much as the rest. */
   readonly tensionDb: number;
-  readonly bandDb: Vector;
+  readonly bandDb: readonly number[];
   /** Per band, how far the peaks stand out: high for drums, near 0 for held notes. */
-  readonly punchDb: Vector;
+  readonly punchDb: readonly number[];
 }
 
 const BASS_BANDS = 2;
@@ -27,16 +25,31 @@ export function toDb(amplitude: number): number {
 }
 
 export function timbreOf(stepPower: Float32Array, startStep: number, endStep: number): Timbre {
-  const steps = stepPower.subarray(startStep * BAND_COUNT, endStep * BAND_COUNT);
-  const [power, amplitude] = [steps, steps.map(Math.sqrt)].map((table) =>
-    meansBetween(table, BAND_COUNT, [0, endStep - startStep]),
-  );
-  const mask = MASKED_SHARE * maximum(amplitude);
-  const bandDb = amplitude.map((own) => toDb(own + mask));
+  const { powers, amplitudes } = bandMeans(stepPower, startStep, endStep);
+  const mask = MASKED_SHARE * Math.max(...amplitudes);
+  const bandDb = amplitudes.map((amplitude) => toDb(amplitude + mask));
   return {
-    loudnessDb: 2 * toDb(mean(amplitude.map(Math.sqrt))),
+    loudnessDb: 2 * toDb(mean(amplitudes.map(Math.sqrt))),
     tensionDb: mean(bandDb, BASS_BANDS),
     bandDb,
-    punchDb: power.map((own, band) => toDb(Math.sqrt(own) + mask) - bandDb[band]),
+    punchDb: powers.map((power, band) => toDb(Math.sqrt(power) + mask) - bandDb[band]),
   };
+}
+
+function bandMeans(stepPower: Float32Array, startStep: number, endStep: number) {
+  const count = Math.max(1, endStep - startStep);
+  const powers: number[] = [];
+  const amplitudes: number[] = [];
+  for (let band = 0; band < BAND_COUNT; band++) {
+    let power = 0;
+    let amplitude = 0;
+    for (let step = startStep; step < endStep; step++) {
+      const own = stepPower[step * BAND_COUNT + band];
+      power += own;
+      amplitude += Math.sqrt(own);
+    }
+    powers.push(power / count);
+    amplitudes.push(amplitude / count);
+  }
+  return { powers, amplitudes };
 }

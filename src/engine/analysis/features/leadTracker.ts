@@ -1,18 +1,8 @@
-import { GrowingTable } from '../../dsp/growingTable';
+import { doubles } from '../../dsp/doubles';
+import { GrowingList } from '../../dsp/growingList';
 import { portableMath } from '../../math/portableMath';
-import { TONAL_FRAME_MS } from '../features/features';
-import type { PeakListener } from '../features/tonalFrames';
-
-/** Each frame keeps its few likeliest pitches, so that the line can be chosen with hindsight. */
-export const CANDIDATES = 3;
-
-/** `CANDIDATES` entries per tonal frame, the likeliest first; unused ones are 0. */
-export interface LeadCandidates {
-  /** Fractional MIDI notes at A = 440 Hz. */
-  readonly pitch: Float32Array;
-  /** The note's harmonics against all of the frame's partials: a sine on its own has 1. */
-  readonly salience: Float32Array;
-}
+import { CANDIDATES, TONAL_FRAME_MS, type LeadCandidates } from './features';
+import { NOTE_COUNT, type Partials } from './partials';
 
 const LOWEST_LEAD_MIDI = 50;
 const HIGHEST_LEAD_MIDI = 93;
@@ -26,7 +16,6 @@ const HARMONIC_DECAY = 0.8;
 const HARMONIC_CELLS = Int32Array.from({ length: HARMONICS }, (_, index) =>
   Math.round(12 * CELLS_PER_SEMITONE * portableMath.log2(index + 1)),
 );
-const NOTE_COUNT = 128;
 const CELL_COUNT = NOTE_COUNT * CELLS_PER_SEMITONE;
 
 /** What has been sounding for the last ten seconds or so is accompaniment. */
@@ -37,41 +26,44 @@ const LEAST_FOREGROUND_SHARE = 0.2;
  * Ranks each frame's spectral peaks as fundamentals by summing their harmonics. Salamon and Gómez,
  * "Melody Extraction from Polyphonic Music Signals", IEEE Trans. ASLP 20(6), 2012.
  */
-export class LeadTracker implements PeakListener {
-  private readonly pitches = new GrowingTable(CANDIDATES);
-  private readonly saliences = new GrowingTable(CANDIDATES);
-  private readonly pitch = new Float32Array(CANDIDATES);
-  private readonly salience = new Float32Array(CANDIDATES);
+export class LeadTracker {
+  private readonly pitches: GrowingList;
+  private readonly saliences: GrowingList;
+  private readonly pitch = doubles(CANDIDATES);
+  private readonly salience = doubles(CANDIDATES);
   private readonly background = new Float32Array(NOTE_COUNT);
   private readonly partials = new Float32Array(CELL_COUNT);
 
-  push(peakMidi: Float32Array, peakMagnitude: Float32Array, count: number): void {
-    const total = this.layOutPartials(peakMidi, peakMagnitude, count);
-    this.pitch.fill(0);
-    this.salience.fill(0);
-    for (let peak = 0; peak < count && peakMidi[peak] <= HIGHEST_LEAD_MIDI; peak++) {
-      const midi = peakMidi[peak];
+  constructor(expectedFrames: number) {
+    this.pitches = new GrowingList(CANDIDATES * expectedFrames);
+    this.saliences = new GrowingList(CANDIDATES * expectedFrames);
+  }
+
+  push(peaks: Partials): void {
+    const total = this.layOut(peaks);
+    for (let peak = 0; peak < peaks.count && peaks.midi[peak] <= HIGHEST_LEAD_MIDI; peak++) {
+      const midi = peaks.midi[peak];
       if (midi >= LOWEST_LEAD_MIDI) this.rank(midi, this.harmonicSum(midi) / total);
     }
-    for (let note = SILENT_MIDI; note < NOTE_COUNT; note++)
+    for (let note = SILENT_MIDI; note < NOTE_COUNT; note++) {
       this.background[note] *= 1 - BACKGROUND_RATE;
-    this.pitches.push(this.pitch);
-    this.saliences.push(this.salience);
+    }
+    for (let place = 0; place < CANDIDATES; place++) {
+      this.pitches.push(this.pitch[place]);
+      this.saliences.push(this.salience[place]);
+      this.pitch[place] = this.salience[place] = 0;
+    }
   }
 
   take(tonalFrameCount: number): LeadCandidates {
     return {
-      pitch: this.pitches.take(tonalFrameCount),
-      salience: this.saliences.take(tonalFrameCount),
+      pitch: this.pitches.take(CANDIDATES * tonalFrameCount),
+      salience: this.saliences.take(CANDIDATES * tonalFrameCount),
     };
   }
 
   /** Each partial also fills the cells beside its own, to allow for mistuning. Returns their norm. */
-  private layOutPartials(
-    peakMidi: Float32Array,
-    peakMagnitude: Float32Array,
-    count: number,
-  ): number {
+  private layOut({ midi: peakMidi, magnitude: peakMagnitude, count }: Partials): number {
     const partials = this.partials.fill(0);
     let total = 0;
     for (let peak = 0; peak < count; peak++) {
