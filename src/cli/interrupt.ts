@@ -7,8 +7,9 @@ import { constants } from 'node:os';
 export function cancelOnInterrupt(): AbortSignal {
   const controller = new AbortController();
   for (const name of ['SIGINT', 'SIGTERM', 'SIGHUP'] as const) {
-    process.once(name, () => {
+    process.on(name, () => {
       process.exitCode = 128 + constants.signals[name];
+      if (controller.signal.aborted) process.exit();
       controller.abort();
     });
   }

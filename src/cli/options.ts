@@ -1,3 +1,4 @@
+import { homedir } from 'node:os';
 import { InvalidArgumentError, Option } from 'commander';
 import { BODIES, CAR_MODELS } from '@/engine/cars/bodies';
 import { MAX_SEED } from '@/engine/math/random';
@@ -21,7 +22,10 @@ function choose<Choice extends string>(
 }
 
 function parseModel(text: string) {
-  return choose(text, CAR_MODELS, (id) => [`model ${id}`, BODIES[id].name, BODIES[id].nickname]);
+  return choose(text.replace(/tesla|model/gi, ''), CAR_MODELS, (id) => {
+    const { name, nickname } = BODIES[id];
+    return [name.replace('Model', ''), nickname, nickname && `${id} ${nickname}`];
+  });
 }
 
 function parseClosures(text: string): ShowSettings['closures'] {
@@ -44,7 +48,8 @@ function parseSeed(text: string): number {
 
 function parseFolder(text: string): string {
   if (text === '') throw new InvalidArgumentError('Name a folder.');
-  return text;
+  // Shells leave it alone in quotes and after `--out=`, and nobody wants a folder called ~.
+  return text.replace(/^~(?=$|[/\\])/, homedir);
 }
 
 export const modelOption = () =>

@@ -17,13 +17,24 @@ Examples:
 Exit status: 0 for success or a warning, 1 for a refused file or a failing show,
 2 for a wrong call. Nothing is uploaded. Independent of Tesla, Inc.`;
 
+const HINTS: Partial<Record<string, string>> = {
+  'commander.excessArguments': 'Give one file, and put quotes round a name or a list with spaces.',
+  'commander.unknownOption': 'If that is a file, put ./ before it. Add --help to see the options.',
+};
+
+/** Commander has already said what was wrong, or shown the help. */
+function endWrongCall({ code, exitCode }: CommanderError): void {
+  if (exitCode === 0) return;
+  if (code !== 'commander.help') console.error(HINTS[code] ?? 'Add --help to see how to call it.');
+  process.exitCode = EXIT.wrongCall;
+}
+
 /** Each command's code is loaded when it runs. */
 function declareCommands(threads: Threads): Command {
   const program = new Command(name)
     .description(description)
     .version(version)
     .addHelpText('after', EPILOGUE)
-    .showHelpAfterError('Add --help to see how to call it.')
     .exitOverride();
 
   program
@@ -78,8 +89,8 @@ export async function run(workers: readonly Worker[]): Promise<void> {
   try {
     await declareCommands(threads).parseAsync();
   } catch (error) {
-    if (!(error instanceof CommanderError)) complain(error);
-    else if (error.exitCode !== 0) process.exitCode = EXIT.wrongCall;
+    if (error instanceof CommanderError) endWrongCall(error);
+    else complain(error);
   } finally {
     threads.stop();
   }

@@ -1,4 +1,3 @@
-import { existsSync } from 'node:fs';
 import { join, parse } from 'node:path';
 import { SHOW_FOLDER } from '@/core/export/showFiles';
 import { stopIfCancelled } from '@/core/failure';
@@ -9,10 +8,11 @@ import { note } from '@/i18n/en/notes';
 import { clock } from '@/i18n/format';
 import type { Threads } from '../decoding/threads';
 import { viaDraftFolder } from '../files/draftFolder';
+import { filesToReplace, showFolderFor } from '../files/showFolder';
 import { cancelOnInterrupt } from '../interrupt';
 import { withProgressBar } from '../output/progressBar';
 import { budgetRows, musicRows, nameOf, printSummary, violationRows } from '../output/summary';
-import { Refusal, complain } from '../refusal';
+import { complain } from '../refusal';
 import { AUDIO_FILE, SEQUENCE_FILE, draftShow, type DraftedShow } from './draftShow';
 
 export interface MakeOptions extends Pick<ShowSettings, 'closures' | 'intensity' | 'seed'> {
@@ -51,25 +51,21 @@ function print(songPath: string, folder: string, settings: ShowSettings, made: D
 export async function make(songPath: string, options: MakeOptions, threads: Threads) {
   const { model: carModel, closures, intensity, seed } = options;
   const settings = { ...DEFAULT_SETTINGS, carModel, closures, intensity, seed };
-  const folder = join(options.out, SHOW_FOLDER);
+  const folder = showFolderFor(options.out);
   const signal = cancelOnInterrupt();
+  const claimPlace = () => filesToReplace(folder, songPath, options.force);
 
-  function refuseIfTaken(): void {
-    const isTaken = [SEQUENCE_FILE, AUDIO_FILE].some((name) => existsSync(join(folder, name)));
-    if (!isTaken || options.force) return;
-    throw new Refusal(`${folder} already holds a show. Add --force to replace it, or use --out.`);
+  async function write(draft: string): Promise<DraftedShow> {
+    const drafted = await withProgressBar((onProgress) =>
+      draftShow(songPath, settings, draft, { threads, signal, onProgress }),
+    );
+    stopIfCancelled(signal);
+    claimPlace(); // Another run may have finished meanwhile.
+    return drafted;
   }
 
   try {
-    refuseIfTaken();
-    const made = await viaDraftFolder(folder, async (draft) => {
-      const drafted = await withProgressBar((onProgress) =>
-        draftShow(songPath, settings, draft, { threads, signal, onProgress }),
-      );
-      stopIfCancelled(signal);
-      refuseIfTaken(); // Another run may have finished meanwhile.
-      return drafted;
-    });
+    const made = await viaDraftFolder(folder, write, claimPlace());
     print(songPath, folder, settings, made);
   } catch (error) {
     complain(error, songPath);

@@ -1,4 +1,12 @@
-import { existsSync, lstatSync, mkdirSync, readdirSync, renameSync, rmSync } from 'node:fs';
+import {
+  existsSync,
+  lstatSync,
+  mkdirSync,
+  readdirSync,
+  renameSync,
+  rmSync,
+  statSync,
+} from 'node:fs';
 import { dirname, join, resolve } from 'node:path';
 import { Refusal } from '../refusal';
 import { refuseWrite } from './nodeFile';
@@ -29,7 +37,7 @@ function sweepDrafts(folder: string): void {
 }
 
 /** Synchronous, so that Ctrl-C cannot come between two files. A move that fails undoes the rest. */
-function publish(draft: string, folder: string): void {
+function publish(draft: string, folder: string, superseded: readonly string[]): void {
   const undos: (() => void)[] = [];
   const move = (from: string, to: string) => {
     renameSync(from, to);
@@ -38,7 +46,7 @@ function publish(draft: string, folder: string): void {
   const names = readdirSync(draft);
   mkdirSync(folder, { recursive: true });
   try {
-    for (const name of names) {
+    for (const name of [...names, ...superseded]) {
       const path = join(folder, name);
       const old = lstatSync(path, { throwIfNoEntry: false });
       if (old?.isDirectory()) throw new Refusal(`${path} is a folder, so it can't be replaced.`);
@@ -53,24 +61,30 @@ function publish(draft: string, folder: string): void {
 
 /**
  * Lets `write` fill a hidden folder on the same drive, then moves its files into `folder`, which
- * is made if need be. Either all of them arrive, or nothing on the drive has changed.
+ * is made if need be. Either they all arrive and the `superseded` ones go, or nothing has changed.
  */
 export async function viaDraftFolder<Result>(
   folder: string,
   write: (draft: string) => Promise<Result>,
+  superseded: readonly string[] = [],
 ): Promise<Result> {
   const home = nearestExisting(resolve(folder));
   const draft = join(home, `${DRAFT_PREFIX}${process.pid}`);
+  const removeDraft = () => rmSync(draft, { recursive: true, force: true });
   try {
+    if (!statSync(home).isDirectory())
+      throw new Refusal(`${home} is not a folder. Use another --out.`);
     sweepDrafts(home);
-    rmSync(draft, { recursive: true, force: true });
+    removeDraft();
     mkdirSync(draft);
+    process.on('exit', removeDraft); // A second Ctrl-C waits for nothing else.
     try {
       const result = await write(draft);
-      publish(draft, folder);
+      publish(draft, folder, superseded);
       return result;
     } finally {
-      rmSync(draft, { recursive: true, force: true });
+      process.off('exit', removeDraft);
+      removeDraft();
     }
   } catch (error) {
     refuseWrite(error, folder);

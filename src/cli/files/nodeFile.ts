@@ -5,7 +5,7 @@ import type { ByteSink, ByteSource } from '@/core/ports/bytes';
 import { problem } from '@/i18n/en/problems';
 import { Refusal } from '../refusal';
 
-function isSystemError(error: unknown): error is NodeJS.ErrnoException & { errno: number } {
+function isSystemError(error: unknown): error is { errno: number; code: string } {
   return typeof error === 'object' && error !== null && 'errno' in error;
 }
 
@@ -17,6 +17,11 @@ function reasonFor(error: unknown): string {
 /** Words what the system refused while writing to `folder`, and passes any other error on. */
 export function refuseWrite(error: unknown, folder: string): never {
   if (!isSystemError(error)) throw error;
+  if (['EACCES', 'EPERM', 'EROFS'].includes(error.code)) {
+    throw new Refusal(
+      `${folder}: This folder can't be written to (${reasonFor(error)}). Use another --out.`,
+    );
+  }
   const isFull = error.code === 'ENOSPC';
   const why = problem(
     isFull ? { kind: 'storage_full' } : { kind: 'write_failed', detail: reasonFor(error) },
@@ -24,13 +29,15 @@ export function refuseWrite(error: unknown, folder: string): never {
   throw new Refusal(`${folder}: ${why}`);
 }
 
-function sourceOf(handle: FileHandle, size: number): ByteSource {
+function sourceOf(handle: FileHandle, size: number, refuse: (error: unknown) => never): ByteSource {
   return {
     size,
     async read(offset, length) {
       const bytes = new Uint8Array(Math.max(0, Math.min(length, size - offset)));
       for (let done = 0; done < bytes.length;) {
-        const { bytesRead } = await handle.read(bytes, done, bytes.length - done, offset + done);
+        const { bytesRead } = await handle
+          .read(bytes, done, bytes.length - done, offset + done)
+          .catch(refuse);
         if (bytesRead === 0) throw new Failure({ kind: 'interrupted' }); // The file has shrunk.
         done += bytesRead;
       }
@@ -61,7 +68,7 @@ export async function readingFile<Result>(
   const stats = await stat(path).catch(refuse);
   if (!stats.isFile()) refuse(stats.isDirectory() ? 'it is a folder' : 'it is a pipe or a device');
   const handle = await open(path).catch(refuse);
-  return job(sourceOf(handle, stats.size)).finally(() => handle.close());
+  return job(sourceOf(handle, stats.size, refuse)).finally(() => handle.close());
 }
 
 /** Settles only once the bytes are on the drive, which may be pulled out a moment later. */

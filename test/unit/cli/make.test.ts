@@ -1,6 +1,7 @@
 import { spawn, spawnSync } from 'node:child_process';
 import { once } from 'node:events';
 import { mkdirSync, readFileSync, writeFileSync } from 'node:fs';
+import { constants } from 'node:os';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { bytesSource } from '@/core/bytesSource';
 import { readSequence } from '@/core/export/sequenceFile';
@@ -54,7 +55,7 @@ test('its threads write the bytes that the engine gives on one, whatever the son
   expect(readFileSync(path(`usb/${WAV}`)).equals(wav)).toBe(true);
 });
 
-test('a show is replaced only with --force, and its neighbours stay', () => {
+test('a show is replaced whole, only with --force, and its neighbours stay', () => {
   putOldShow();
   expect(run(['make', 'song.mp3'])).toMatchObject({
     status: 1,
@@ -63,6 +64,7 @@ test('a show is replaced only with --force, and its neighbours stay', () => {
   expectOldShowAlone();
 
   writeFileSync(path('LightShow/other.fseq'), 'other');
+  writeFileSync(path('LightShow/Lightshow.MP3'), 'old');
   expect(run(['make', 'song.mp3', '--force']).status).toBe(0);
   expect(created()).toEqual(['LightShow', FSEQ, WAV, 'LightShow/other.fseq']);
   expect(run(['check', FSEQ])).toMatchObject({
@@ -96,14 +98,15 @@ test('a write that the system refuses halfway harms no existing show', () => {
   expectOldShowAlone();
 });
 
-test('Ctrl-C harms no existing show', async () => {
+test.each([['SIGINT'], ['SIGINT SIGTERM']])('%s harms no existing show', async (signals) => {
   putOldShow();
   writeFileSync(path('song.mp3'), Buffer.concat(Array(200).fill(files['song.mp3'])));
   const child = spawn(process.execPath, [script, 'make', 'song.mp3', '--force'], { cwd: path() });
   const exit = once(child, 'exit');
   while (created().length < 5 && child.exitCode === null) await sleep(10);
-  child.kill('SIGINT');
-  expect(await exit).toEqual([130, null]);
+  signals.split(' ').forEach((signal) => child.kill(signal));
+  const statuses = signals.split(' ').map((signal) => 128 + constants.signals[signal]);
+  expect(statuses).toContain((await exit)[0]);
   expectOldShowAlone();
 });
 

@@ -1,4 +1,5 @@
-import { closuresOption, intensityOption, modelOption, seedOption } from '@/cli/options';
+import { homedir } from 'node:os';
+import { closuresOption, intensityOption, modelOption, outOption, seedOption } from '@/cli/options';
 
 const only = (...on: string[]) =>
   Object.fromEntries(
@@ -9,6 +10,8 @@ test.each([
   ['X', modelOption, 'x'],
   ['Model 3', modelOption, '3'],
   ['model y pre refresh', modelOption, 'y-pre-refresh'],
+  ['Tesla Model 3 Highland', modelOption, '3'],
+  ['~/shows', () => outOption(''), `${homedir()}/shows`],
   ['Juniper', modelOption, 'y'],
   ['cybertruck', modelOption, 'truck'],
   [' WILD ', intensityOption, 'wild'],

@@ -38,13 +38,10 @@ test('it comes with a code cache for the Node that built it', () => {
 });
 
 test.each([
-  [['--help'], 0],
-  [[], 2],
-  [['mkae', 'song.mp3'], 2],
-  [['make', 'song.mp3', '--model', 'z'], 2],
-])('%j exits with %i and no stack trace', (args, status) => {
-  expect(installed(...args)).toMatchObject({
-    status,
-    stderr: expect.not.stringContaining('    at '),
-  });
+  [['--help'], 0, /^$/],
+  [[], 2, /^Usage/],
+  [['make', 'my', 'song.mp3'], 2, /^error: too many.*\n.*quotes.*\n$/],
+  [['check', 'a.fseq', '--model', 'z'], 2, /^error: .*Choose from.*\nAdd --help.*\n$/],
+])('%j exits with %i and says %s', (args, status, message) => {
+  expect(installed(...args)).toMatchObject({ status, stderr: expect.stringMatching(message) });
 });
