@@ -22,8 +22,8 @@ export interface Part {
   /** May be a fraction. */
   bars: number;
   energy?: number;
-  /** A band (the default), bare clicks, loose notes in free time, or one held sound. */
-  plays?: 'band' | 'clicks' | 'freely' | 'drone';
+  /** A band (the default), bare clicks, loose notes, a held chord a bar, or one held sound. */
+  plays?: 'band' | 'clicks' | 'freely' | 'chords' | 'drone';
 }
 
 interface Arrangement {
@@ -66,6 +66,8 @@ const ENERGIES = {
 /** Strengths by eighth note: kick on the odd beats, snare on the even ones, hats throughout. */
 const GROOVE = { low: [1, 0, 0, 0], mid: [0.4, 0, 0.9, 0], high: [0.5, 0.7, 0.6, 0.7] };
 const CLICKS = { low: [1, 0], mid: [1, 0], high: [1, 0] };
+/** Of its bar. */
+const CHORD_SHARE = 0.8;
 const MELODY = [60, 62, 64, 67, 69, 72, 69, 64];
 
 /** The Analysis of a made-up song. Parts of one kind repeat each other. */
@@ -102,7 +104,13 @@ export function buildAnalysis(arrangement: Arrangement = {}): Analysis {
         strike(random.pick(BANDS), atMs, lerp(0.2, 1, random.fraction()));
       }
     }
-    const groove = { band: GROOVE, clicks: CLICKS, freely: null, drone: null }[plays];
+    const barMs = beatsPerBar * beatMs;
+    for (let atMs = startMs; plays === 'chords' && Math.round(atMs) < endMs; atMs += barMs) {
+      for (const band of BANDS) strike(band, Math.round(atMs), 1);
+    }
+    const isLetGo = (atMs: number) =>
+      plays === 'chords' && (atMs - startMs) % barMs >= CHORD_SHARE * barMs;
+    const groove = { band: GROOVE, clicks: CLICKS, freely: null, chords: null, drone: null }[plays];
     for (let eighth = 0; groove; eighth++) {
       const atMs = Math.round(startMs + (eighth * beatMs) / 2);
       if (atMs >= endMs) break;
@@ -112,7 +120,7 @@ export function buildAnalysis(arrangement: Arrangement = {}): Analysis {
       for (const band of BANDS) strike(band, atMs, groove[band][eighth % groove[band].length]);
     }
     for (let atMs = level.length * CURVE_STEP_MS; atMs < endMs; atMs += CURVE_STEP_MS) {
-      level.push(isStopped(atMs) ? 0 : Math.round(FULL_SCALE * gainAt(atMs)));
+      level.push(isStopped(atMs) || isLetGo(atMs) ? 0 : Math.round(FULL_SCALE * gainAt(atMs)));
       const note = MELODY[Math.floor((atMs - startMs) / beatMs) % MELODY.length];
       leadPitch.push(kind === 'solo' ? note : 0);
     }
@@ -151,7 +159,7 @@ const arbitraryPart: fc.Arbitrary<Part> = fc.record({
     share.map((fraction) => 0.05 + 3 * fraction),
   ),
   energy: fc.oneof(share, fc.constantFrom(0.05, 1)),
-  plays: fc.constantFrom('band', 'band', 'clicks', 'freely', 'drone'),
+  plays: fc.constantFrom('band', 'band', 'clicks', 'freely', 'chords', 'drone'),
 });
 
 const arbitraryStops = fc

@@ -228,6 +228,7 @@ export const editor = {
     pulse: 'Grundschlag',
     stab: 'Akzent',
     impact: 'Paukenschlag',
+    chord: 'Gehaltener Akkord',
     splash: 'Becken',
     roll: 'Trommelwirbel',
     march: 'Marsch',
@@ -237,6 +238,7 @@ export const editor = {
     burst: 'Explosion',
     dissolve: 'Ausklang',
     shimmer: 'Schimmer',
+    linger: 'Nachleuchten',
   },
 
   fix: 'Beheben',

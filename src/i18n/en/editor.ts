@@ -260,6 +260,7 @@ export const editor = {
     pulse: 'Beat',
     stab: 'Stab',
     impact: 'Impact',
+    chord: 'Held chord',
     splash: 'Splash',
     roll: 'Drum roll',
     march: 'March',
@@ -269,6 +270,7 @@ export const editor = {
     burst: 'Burst',
     dissolve: 'Dissolve',
     shimmer: 'Shimmer',
+    linger: 'Linger',
   } satisfies Record<PatternName, string>,
 
   fix: 'Fix',

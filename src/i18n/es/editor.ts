@@ -235,6 +235,7 @@ export const editor = {
     pulse: 'Pulso',
     stab: 'Golpe',
     impact: 'Impacto',
+    chord: 'Acorde mantenido',
     splash: 'Platillo',
     roll: 'Redoble',
     march: 'Marcha',
@@ -244,6 +245,7 @@ export const editor = {
     burst: 'Estallido',
     dissolve: 'Fundido',
     shimmer: 'Reflejos',
+    linger: 'Último resplandor',
   },
 
   fix: 'Corregir',

@@ -227,6 +227,7 @@ export const editor = {
     pulse: 'Taktslag',
     stab: 'Støt',
     impact: 'Smell',
+    chord: 'Holdt akkord',
     splash: 'Cymbal',
     roll: 'Trommevirvel',
     march: 'Marsj',
@@ -236,6 +237,7 @@ export const editor = {
     burst: 'Eksplosjon',
     dissolve: 'Uttoning',
     shimmer: 'Skimmer',
+    linger: 'Etterglød',
   },
 
   fix: 'Rett opp',

@@ -228,6 +228,7 @@ export const editor = {
     pulse: 'Op de tel',
     stab: 'Stoot',
     impact: 'Inslag',
+    chord: 'Aangehouden akkoord',
     splash: 'Bekken',
     roll: 'Roffel',
     march: 'Mars',
@@ -237,6 +238,7 @@ export const editor = {
     burst: 'Explosie',
     dissolve: 'Wegsterven',
     shimmer: 'Glinstering',
+    linger: 'Laatste licht',
   },
 
   fix: 'Oplossen',

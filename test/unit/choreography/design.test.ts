@@ -1,14 +1,25 @@
-import { BANDS } from '@/engine/analysis/analysis';
-import { CAR_MODELS } from '@/engine/cars/bodies';
-import { FINALES } from '@/engine/choreography/design/repertoire';
+import { BANDS, CURVE_STEP_MS } from '@/engine/analysis/analysis';
+import { BODIES, CAR_MODELS } from '@/engine/cars/bodies';
+import { CHANNEL_NUMBERS } from '@/engine/cars/channels';
+import { timesIn } from '@/engine/choreography/music/song';
+import { suiting } from '@/engine/choreography/patterns/vocabulary';
 import type { Score } from '@/engine/choreography/score';
 import { range } from '@/engine/math/numbers';
 import { correlation } from '@/engine/math/statistics';
 import { contains, type Span } from '@/engine/math/time';
 import { FADE_IN } from '@/engine/show/commands';
 import { shareOfLitFramesDiffering } from '@/engine/show/difference';
+import type { Timeline } from '@/engine/show/timeline';
+import { simulate } from '@/engine/simulation/simulator';
 import { buildAnalysis } from '../../support/analyses';
-import { lightsUsedIn, sectionsOf, showFor, switchOnsMs, unmarked } from '../../support/shows';
+import {
+  bytesIn,
+  lightsUsedIn,
+  sectionsOf,
+  showFor,
+  switchOnsMs,
+  unmarked,
+} from '../../support/shows';
 
 const song = buildAnalysis();
 const [firstVerse, secondVerse] = sectionsOf(song, 'verse');
@@ -39,7 +50,7 @@ describe.each([1, 2, 3])('the form of a show, with seed %i', (seed) => {
   });
 
   test('the biggest look comes once, late, and stronger than any before', () => {
-    const finales = score.cues.filter(({ pattern }) => FINALES.includes(pattern));
+    const finales = score.cues.filter(({ pattern }) => suiting('finale').includes(pattern));
     expect(finales).toHaveLength(1);
     const [{ startMs, steps }] = finales;
     expect(startMs).toBeGreaterThan(song.durationMs / 2);
@@ -64,6 +75,14 @@ describe.each([1, 2, 3])('the form of a show, with seed %i', (seed) => {
     expect(ending.startMs).toBe(song.beatsMs.at(-1));
   });
 
+  test('a verse rests some of the car, and a chorus none of it', () => {
+    const restsIn = (span: Span) => {
+      const [lamps, ...others] = cuesIn(score, { ...span, endMs: span.startMs + 1 });
+      return lamps.pattern === 'pulse' || lamps.restingEnd !== undefined || others.length < 2;
+    };
+    expect([restsIn(firstVerse), restsIn(firstChorus)]).toEqual([true, false]);
+  });
+
   test('a lamp and a block of pixels follow the solo', () => {
     const [lamp, pixels] = cuesIn(score, sectionsOf(song, 'solo')[0]);
     expect([lamp.pattern, pixels.pattern]).toEqual(['spotlight', 'tracer']);
@@ -75,7 +94,75 @@ describe.each([1, 2, 3])('the form of a show, with seed %i', (seed) => {
   });
 });
 
+test('in a song that is loud throughout, the choruses are biggest and the last is the climax', () => {
+  const [verse, chorus] = [
+    { kind: 'verse', bars: 8, energy: 0.9 },
+    { kind: 'chorus', bars: 16, energy: 0.9 },
+  ] as const;
+  const loud = buildAnalysis({
+    parts: [verse, chorus, { kind: 'verse', bars: 4, energy: 1 }, verse, chorus],
+  });
+  const { score } = showFor(loud);
+  const [first, refrain, bridge, second, climax] = loud.sections.map(
+    (section) => cuesIn(score, section)[0].steps[0].power,
+  );
+  expect(refrain).toBeGreaterThan(Math.max(first, bridge, second));
+  expect(climax).toBeGreaterThan(refrain);
+});
+
+describe('the end', () => {
+  // The beat goes on, too faint to be heard, through five closing seconds.
+  const stopped = buildAnalysis({
+    parts: [
+      { kind: 'chorus', bars: 8 },
+      { kind: 'outro', bars: 2.5, energy: 0.01 },
+    ],
+  });
+
+  test.each(CAR_MODELS)(
+    'on the %s, a pair of lamps fades alone and nothing follows',
+    (carModel) => {
+      const { timeline } = showFor(stopped, { carModel });
+      expect(Math.max(...switchOnsMs(timeline))).toBe(15_500);
+      expect(lightsUsedIn(timeline, { startMs: 17_000, endMs: 17_500 })).toHaveLength(2);
+    },
+  );
+});
+
 describe('listening', () => {
+  test.each([1, 2, 3])('held chords get held light, and the gaps none, with seed %i', (seed) => {
+    const organ = buildAnalysis({
+      tempoBpm: 60,
+      parts: [{ kind: 'verse', bars: 12, plays: 'chords' }],
+    });
+    const car = simulate(showFor(organ, { seed }).timeline, BODIES.x);
+    const isLit = (atMs: number) =>
+      BODIES.x.lamps.some(({ id }) => car.stateAt(atMs)[CHANNEL_NUMBERS[id]] === 1);
+    for (const atMs of organ.hits.mid.atMs.slice(0, -1)) {
+      expect([0, 1_000, 2_000, 3_400].map((afterMs) => isLit(atMs + afterMs))).toEqual([
+        true,
+        true,
+        true,
+        false,
+      ]);
+    }
+  });
+
+  test('the headlights swell with a long note that is sung out, and the beat goes on', () => {
+    const note = { startMs: firstVerse.startMs + 4_000, endMs: firstVerse.startMs + 6_000 };
+    const over = (curve: readonly number[], value: number) =>
+      curve.map((old, index) => (contains(note, index * CURVE_STEP_MS) ? value : old));
+    const sungAt = (level: number) => {
+      const levels = { ...song.levels, mid: over(song.levels.mid, level) };
+      return showFor({ ...song, levels, leadPitch: over(song.leadPitch, 69) }).timeline;
+    };
+    const beamOf = (timeline: Timeline) => new Set(bytesIn(timeline, 'left_inner_main_beam', note));
+    const sung = sungAt(80);
+    expect(beamOf(sung)).toEqual(new Set([FADE_IN[2000]]));
+    expect(unmarked(timesIn(song.beatsMs, note), switchOnsMs(sung))).toEqual([]);
+    expect(beamOf(sungAt(40))).not.toContain(FADE_IN[2000]);
+  });
+
   test('a strong hit between the beats is answered', () => {
     const atMs = firstVerse.startMs + 4_120;
     const withHit = (band: (typeof BANDS)[number]) => {

@@ -64,6 +64,7 @@ test('the designer draws on every pattern', () => {
     { kind: 'quiet', bars: 16, energy: 0.2 },
     { kind: 'verse', bars: 32, energy: 0.75 },
     { kind: 'outro', bars: 32, energy: 0.6 },
+    { kind: 'outro', bars: 2, plays: 'chords' },
   ] as const;
   const analysis = buildAnalysis({
     parts,

@@ -4,11 +4,11 @@ import { FADE_TIMES_MS } from '../../show/commands';
 import { silentMoment } from '../music/moments';
 import { equalParts, phraseOver, type Phrase } from '../music/phrases';
 import { stepAt, stepsOf } from '../music/steps';
-import type { PatternName } from '../patterns/vocabulary';
+import { suiting, type PatternName } from '../patterns/vocabulary';
 import type { Cue } from '../score';
-import { impacts, leftovers } from './answers';
-import { cueOn, cueOnce, cueOver, type Direction } from './cues';
-import { BUILD_DRIVERS } from './repertoire';
+import { impacts } from './answers/impacts';
+import { leftovers } from './answers/leftovers';
+import { cueOn, cueOnce, cueOver, onHeadlights, type Direction } from './cues';
 
 /** A full swell is on for 500 ms, so any closer and the last ones would be over the duty budget. */
 const RISE_GAP_MS = 780;
@@ -28,12 +28,7 @@ function rise(build: Phrase, direction: Direction): Cue {
   if (steps.length >= MIN_RISE_STEPS) return cueOn('rise', 'gesture', build, steps, direction);
   // With nothing to swell on, the headlights take the longest fade that the car has.
   const startMs = Math.max(build.startMs, build.endMs - Math.max(...FADE_TIMES_MS));
-  return cueOnce(
-    'swell',
-    'accent',
-    { startMs, endMs: build.endMs },
-    { ...direction, palette: 'beams' },
-  );
+  return cueOnce('swell', 'accent', { startMs, endMs: build.endMs }, onHeadlights(direction));
 }
 
 function ramp(build: Phrase, direction: Direction): Cue {
@@ -57,7 +52,7 @@ function drive(build: Phrase, driver: PatternName, direction: Direction): Cue[] 
 /** Headlights, bars and cabin rise in a straight line, while the other lamps grow and quicken. */
 export function buildCues(build: Phrase, direction: Direction, random: Random): Cue[] {
   const lamps = [
-    ...drive(build, random.pick(BUILD_DRIVERS), direction),
+    ...drive(build, random.pick(suiting('build')), direction),
     ...impacts(build, ['stab'], direction),
   ];
   return [

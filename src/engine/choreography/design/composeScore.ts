@@ -6,11 +6,12 @@ import { songOf } from '../music/song';
 import type { ShowNote } from '../notes';
 import type { Score } from '../score';
 import { blackoutsOf } from './blackouts';
+import { castLooks } from './casting';
 import { planClosures } from './closures';
+import { ended } from './ending';
 import { mannerOf } from './manner';
-import { passageCues } from './passageCues';
+import { passageCues, type Scene } from './passageCues';
 import { passagesOf } from './passages';
-import { castLooks } from './themes';
 
 export function composeScore(
   music: Analysis,
@@ -22,13 +23,17 @@ export function composeScore(
   const manner = mannerOf(settings);
   const random = seededRandom(settings.seed);
   const looks = castLooks(passages, manner, random);
-  const cues = passages
-    .flatMap((passage, index) => {
-      const [before, next] = [passages[index - 1], passages[index + 1]];
-      const scene = { passage, before, next, looks: looks[index] };
-      return passage.isDark ? [] : passageCues(song, manner, scene, random.fork(index));
-    })
-    .filter(({ steps }) => steps.length > 0);
+  const scenes = passages.map((passage, index): Scene => {
+    const [before, next] = [passages[index - 1], passages[index + 1]];
+    return { song, manner, passage, before, next, looks: looks[index] };
+  });
+  const played = scenes.flatMap((scene, index) =>
+    scene.passage.isDark ? [] : passageCues(scene, random.fork(index)),
+  );
+  const last = scenes.find(({ passage }) => passage.isLast);
+  const cues = (last ? ended(played, last, random) : played).filter(
+    ({ steps }) => steps.length > 0,
+  );
   const [climax] = passages.filter(({ isClimax }) => isClimax);
   const { moves, durationMs, notes } = planClosures(music, climax, body, settings.closures);
   const blackouts = blackoutsOf(song, passages, cues, durationMs);

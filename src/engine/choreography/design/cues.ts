@@ -10,7 +10,10 @@ import type { Cue, CueRole } from '../score';
 import { gapMsOf, type Manner } from './manner';
 
 /** How a pattern is to be played. */
-export interface Direction extends Pick<Cue, 'palette' | 'colours' | 'isReversed'> {
+export interface Direction extends Pick<
+  Cue,
+  'palette' | 'variation' | 'restingEnd' | 'restsBars' | 'colours' | 'isReversed'
+> {
   readonly song: Song;
   readonly manner: Manner;
   /** From 0 to 1, before the manner scales it. */
@@ -21,15 +24,32 @@ export function scaledPower({ manner, power }: Pick<Direction, 'manner' | 'power
   return lerp(manner.powerRange[0], manner.powerRange[1], power);
 }
 
+/** Puts the inner beams first, whatever the look favours. */
+export function onHeadlights(direction: Direction): Direction {
+  return { ...direction, palette: 'beams', variation: undefined };
+}
+
 /** A pattern on steps of the caller's choosing. */
 export function cueOn(
   pattern: PatternName,
   role: CueRole,
   { startMs, endMs }: Span,
   steps: readonly Step[],
-  { palette, colours, isReversed }: Direction,
+  { palette, variation, restingEnd, restsBars, colours, isReversed }: Direction,
 ): Cue {
-  return { pattern, role, startMs, endMs, steps, palette, colours, isReversed };
+  return {
+    pattern,
+    role,
+    startMs,
+    endMs,
+    steps,
+    palette,
+    variation,
+    restingEnd,
+    restsBars,
+    colours,
+    isReversed,
+  };
 }
 
 /** Any pattern over any phrase, moving on the rhythm that the pattern follows. */

@@ -1,41 +1,65 @@
 import type { Random } from '../../math/random';
-import { maximum } from '../../math/statistics';
-import type { Span } from '../../math/time';
-import { levelOver, loudnessAt, ringMs, surgeAt, usualLoudness } from '../music/loudness';
-import { momentsIn, type Song } from '../music/song';
+import { lengthMs, type Span } from '../../math/time';
+import { audibleUntilMs, lastNoteOf } from '../music/lastNote';
+import { levelOver } from '../music/loudness';
+import { ON_BEAT_MS } from '../music/moments';
+import { suiting } from '../patterns/vocabulary';
 import type { Cue } from '../score';
 import { cueOnce, type Direction } from './cues';
-import { ENDINGS } from './repertoire';
+import { directionOf, type Scene } from './passageCues';
 
-const LAST_NOTES_MS = 3_000;
-const MIN_ENDING_MS = 150;
+const STRIKE_MS = 150;
 const MAX_ENDING_MS = 4_000;
-const AFTERGLOW_MS = 800;
-/** Of the passage's loudness. */
-const AUDIBLE_SHARE = 0.15;
-/** Of the weightiest of the last notes. */
-const LAST_NOTE_SHARE = 0.5;
+const RELEASE_MS = 300;
+/** The last lamps outlive the sound by this, where the song leaves the time. */
+const AFTERGLOW_MS = 1_800;
+/** Any quicker, and only a plain ending can be followed. */
+const MIN_ORNATE_MS = 1_400;
 
-/** The last note that is really played, rather than a rattle in its dying away. */
-function lastNoteMs(song: Song, lit: Span): number | undefined {
-  const minLoudness = AUDIBLE_SHARE * usualLoudness(song, lit);
-  const notes = momentsIn(song, lit)
-    .filter(({ atMs }) => atMs >= lit.startMs && atMs <= lit.endMs - MIN_ENDING_MS)
-    .filter(({ atMs }) => loudnessAt(song, atMs) >= minLoudness);
-  const reachMs = Math.min(LAST_NOTES_MS, song.durationMs / 10);
-  const lastNotes = notes.filter(({ atMs }) => atMs >= notes[notes.length - 1].atMs - reachMs);
-  const weights = lastNotes.map(({ atMs, strength }) => Math.max(strength, surgeAt(song, atMs)));
-  const minWeight = LAST_NOTE_SHARE * maximum(weights);
-  return lastNotes.filter((_, index) => weights[index] >= minWeight).pop()?.atMs;
+/** The last lit passage. An outro may be only the ring of a chord that is struck just before it. */
+function closingOf({ passage: { kind, startMs, endMs }, before }: Scene): Span {
+  const mayRingOn = kind === 'outro' && before && !before.isDark && before.kind !== 'build';
+  return {
+    startMs: mayRingOn ? Math.max(before.startMs, startMs - MAX_ENDING_MS) : startMs,
+    endMs,
+  };
 }
 
-/** A last hit as big as the last note, or a last breath. Every show has one, so none is empty. */
-export function ending(lit: Span, direction: Direction, random: Random): Cue {
-  const { song } = direction;
-  const noteMs = lastNoteMs(song, lit);
-  const startMs = noteMs ?? Math.max(lit.startMs, lit.endMs - MAX_ENDING_MS);
-  const endMs = Math.min(lit.endMs, startMs + ringMs(song, startMs, MAX_ENDING_MS) + AFTERGLOW_MS);
-  const power = levelOver(song.levels.all, startMs, startMs + MIN_ENDING_MS);
-  const pattern = noteMs === undefined ? 'breathe' : random.pick(ENDINGS);
-  return cueOnce(pattern, 'gesture', { startMs, endMs }, { ...direction, power });
+function lastHit(note: Span, closing: Span, direction: Direction, random: Random): Cue[] {
+  const { startMs } = note;
+  const until = (endMs: number) => ({ startMs, endMs: Math.min(closing.endMs, endMs) });
+  const hit = until(Math.min(note.endMs + RELEASE_MS, startMs + MAX_ENDING_MS));
+  const pattern = lengthMs(hit) < MIN_ORNATE_MS ? 'dissolve' : random.pick(suiting('ending'));
+  const power = levelOver(direction.song.levels.all, startMs, startMs + STRIKE_MS);
+  return [
+    cueOnce(pattern, 'gesture', hit, { ...direction, power }),
+    cueOnce('linger', 'afterglow', until(note.endMs + AFTERGLOW_MS), direction),
+  ];
+}
+
+function lastBreath(closing: Span, direction: Direction): Cue[] {
+  const startMs = Math.max(
+    closing.startMs,
+    audibleUntilMs(direction.song, closing) - MAX_ENDING_MS,
+  );
+  const endMs = Math.min(closing.endMs, startMs + MAX_ENDING_MS + AFTERGLOW_MS);
+  const power = levelOver(direction.song.levels.all, startMs, endMs);
+  return [cueOnce('breathe', 'gesture', { startMs, endMs }, { ...direction, power })];
+}
+
+/**
+ * Closes a show with a hit as big as the last note and lamps that linger, or else with a breath.
+ * Only a gesture plays on from there. Every show has an ending, so none is empty.
+ */
+export function ended(cues: readonly Cue[], last: Scene, random: Random): Cue[] {
+  const closing = closingOf(last);
+  const direction = directionOf(last, last.looks.length - 1);
+  const note = lastNoteOf(direction.song, closing);
+  const ending = note ? lastHit(note, closing, direction, random) : lastBreath(closing, direction);
+  const lastMs = ending[0].startMs - ON_BEAT_MS;
+  const cut = (cue: Cue) =>
+    cue.endMs <= lastMs || cue.role === 'gesture'
+      ? cue
+      : { ...cue, steps: cue.steps.filter(({ atMs }) => atMs < lastMs) };
+  return [...cues.map(cut), ...ending];
 }

@@ -13,14 +13,34 @@ export interface Manner {
   readonly isSharp: boolean;
   /** From which hearing of a passage the off-beats get lamps of their own. */
   readonly ornamentsFromHearing: number;
+  /** Whether one end of the car, or all its lamps, may hold back for a whole phrase. */
+  readonly holdsBack: boolean;
   /** Whether every car of the body has light bars, so that they may carry a phrase. */
   readonly hasBars: boolean;
 }
 
 const MANNERS: Record<Intensity, Omit<Manner, 'hasBars'>> = {
-  calm: { slowness: 2.2, powerRange: [0, 0.48], isSharp: false, ornamentsFromHearing: Infinity },
-  normal: { slowness: 1, powerRange: [0, 1], isSharp: true, ornamentsFromHearing: 1 },
-  wild: { slowness: 0.5, powerRange: [0.4, 1], isSharp: true, ornamentsFromHearing: 0 },
+  calm: {
+    slowness: 2.2,
+    powerRange: [0, 0.42],
+    isSharp: false,
+    holdsBack: true,
+    ornamentsFromHearing: Infinity,
+  },
+  normal: {
+    slowness: 1,
+    powerRange: [0, 1],
+    isSharp: true,
+    holdsBack: true,
+    ornamentsFromHearing: 1,
+  },
+  wild: {
+    slowness: 0.5,
+    powerRange: [0.5, 1],
+    isSharp: true,
+    holdsBack: false,
+    ornamentsFromHearing: 0,
+  },
 };
 
 const FEEL_SLOWNESS: Record<TempoFeel, number> = { half: 2, detected: 1, double: 0.5 };

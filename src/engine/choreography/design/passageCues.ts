@@ -1,64 +1,57 @@
 import type { Random } from '../../math/random';
-import { contains } from '../../math/time';
 import { phraseOver } from '../music/phrases';
 import type { Song } from '../music/song';
+import { suiting } from '../patterns/vocabulary';
 import type { Cue } from '../score';
 import { litUntilMs } from './blackouts';
 import { buildCues } from './build';
 import { cabinColours } from './colours';
 import type { Direction } from './cues';
-import { ending } from './ending';
 import type { Manner } from './manner';
 import type { Passage } from './passages';
 import { phraseCues } from './phraseCues';
-import { FILLS } from './repertoire';
 import type { Look } from './themes';
 import { entrance, fill } from './transitions';
 
 /** A passage among its neighbours, with a look for each of its phrases. */
-interface Scene {
+export interface Scene {
+  readonly song: Song;
+  readonly manner: Manner;
   readonly passage: Passage;
   readonly before: Passage | undefined;
   readonly next: Passage | undefined;
   readonly looks: readonly Look[];
 }
 
+/** How one of a scene's phrases is played. */
+export function directionOf({ song, manner, passage, looks }: Scene, index: number): Direction {
+  const { palette, variation, isReversed } = looks[index];
+  const { power } = passage.phrases[index];
+  const colours = cabinColours(song.key, passage.kind);
+  return { song, manner, power, palette, variation, colours, isReversed };
+}
+
 /** The cues of one section. They depend on no other section's, so one can be drawn again alone. */
-export function passageCues(
-  song: Song,
-  manner: Manner,
-  { passage, before, next, looks }: Scene,
-  random: Random,
-): Cue[] {
-  const direction: Direction = {
-    song,
-    manner,
-    power: passage.power,
-    palette: looks[0].palette,
-    colours: cabinColours(song.key, passage.kind),
-    isReversed: random.chance(0.5),
-  };
+export function passageCues(scene: Scene, random: Random): Cue[] {
+  const { song, passage, before, next, looks } = scene;
   const lit = { startMs: passage.startMs, endMs: litUntilMs(passage, next) };
-  const farewell = passage.isLast ? [ending(lit, direction, random)] : [];
   if (passage.kind === 'build') {
-    return [...buildCues(phraseOver(song, lit), direction, random), ...farewell];
+    return buildCues(phraseOver(song, lit), directionOf(scene, 0), random);
   }
 
   // Nothing leads into darkness, or into a build, which starts from it.
   const destination = passage.isLast || next?.isDark || next?.kind === 'build' ? undefined : next;
-  const run = random.pick(FILLS);
+  const run = random.pick(suiting('fill'));
   return passage.phrases.flatMap((phrase, index) => {
-    const { palette } = looks[index];
-    const isReversed = random.chance(0.5);
-    const own = { ...direction, power: phrase.power, palette, isReversed };
+    const direction = directionOf(scene, index);
+    const inLook = { ...direction, restsBars: !looks[index].bars };
     const isLast = index === passage.phrases.length - 1;
     const following = isLast ? destination : passage.phrases[index + 1];
     const endMs = Math.min(phrase.endMs, lit.endMs);
     const gestures = [
-      ...(index === 0 ? entrance(passage, before, own) : []),
-      ...(following ? fill(phrase, { endMs, nextPower: following.power, run }, own) : []),
-      ...farewell.filter(({ startMs }) => contains(phrase, startMs)),
+      ...(index === 0 ? entrance(passage, before, direction) : []),
+      ...(following ? fill(phrase, { endMs, nextPower: following.power, run }, inLook) : []),
     ];
-    return phraseCues(phrase, looks[index], gestures, own);
+    return phraseCues(phrase, looks[index], gestures, inLook);
   });
 }

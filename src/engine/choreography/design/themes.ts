@@ -1,21 +1,27 @@
-import type { Random } from '../../math/random';
-import { maximum } from '../../math/statistics';
-import type { Phrase } from '../music/phrases';
-import type { PatternName } from '../patterns/vocabulary';
-import type { Palette } from '../rig/groups';
+import { MAX_SEED, type Random } from '../../math/random';
+import { BAR_PATTERNS } from '../patterns/bars';
+import { CABIN_PATTERNS } from '../patterns/cabin';
+import { LAMP_PATTERNS } from '../patterns/lamps';
+import type { Mood } from '../patterns/pattern';
+import { PATTERNS, suiting, type PatternName } from '../patterns/vocabulary';
+import { remembering } from '../remembering';
+import type { End } from '../rig/circuits';
+import type { Palette } from '../rig/lineup';
+import type { Cue } from '../score';
 import type { Manner } from './manner';
-import type { Passage } from './passages';
-import { FINALES, OPENINGS, REPERTOIRE, type Mood, type Repertoire } from './repertoire';
 
-/** What the whole car does for one phrase. A layer with no pattern rests. */
-export interface Look {
+/** A layer with no pattern rests. */
+interface Layers extends Pick<Cue, 'restingEnd'> {
   readonly lamps: PatternName;
   readonly bars?: PatternName;
-  /** Takes over the bars half-way through. */
-  readonly laterBars?: PatternName;
   readonly cabin?: PatternName;
   readonly ornament?: PatternName;
-  readonly palette: Palette;
+}
+
+/** What the whole car does for one phrase. */
+export interface Look extends Layers, Pick<Cue, 'palette' | 'variation' | 'isReversed'> {
+  /** Whether the headlights may rise with a long note. */
+  readonly swells: boolean;
   /** Scales how long its lamps stay lit. */
   readonly articulation: number;
 }
@@ -24,119 +30,84 @@ export interface Look {
 const THEME = ['statement', 'answer', 'statement', 'departure'] as const;
 type ThemePart = (typeof THEME)[number];
 
-const GROOVE_FROM_POWER = 0.3;
-const PEAK_FROM_POWER = 0.62;
-/** A soft phrase with no harder attack than this is held rather than struck. */
-const SUSTAINED_BELOW_STRENGTH = 0.25;
-/** A phrase this far from the power of its passage gets a theme of its own mood. */
-const MOOD_SWING = 0.3;
-/** Mirrored and lopsided looks are dealt in turn. */
-const MIRRORED_FIRST_CHANCE = 0.7;
-/** A shorter song goes straight to its theme, with no opening or finale. */
-const MIN_ARC_PHRASES = 4;
-const OPENING_MS = 15_000;
+/** What carries a look while the rest of the car holds back. */
+type Texture = 'all' | 'lamps' | 'bars' | End;
+
+const OTHER_END: Record<End, End> = { front: 'rear', rear: 'front' };
 
 /** From clipped to broad. */
-const ARTICULATIONS = [0.7, 0.85, 1, 1.15, 1.3];
-/** How often an answer or a departure leaves its statement's palette. */
-const CONTRAST_CHANCE = 0.5;
-
-/** For the soft, the middling and the strongest music. The headlights are held back in each. */
-const SCHEMES: readonly (readonly [Palette, Palette, Palette])[] = [
-  ['amber', 'outline', 'beams'],
-  ['outline', 'amber', 'beams'],
-  ['amber', 'beams', 'outline'],
-];
+const ARTICULATIONS = [0.8, 0.9, 1, 1.1, 1.2];
 
 /** Deals from a shuffled deck, so nothing comes twice before everything has come once. */
-function deck(cards: readonly PatternName[], random: Random): () => PatternName | undefined {
+function deck<Card>(cards: readonly Card[], random: Random): () => Card | undefined {
   const order = random.shuffled(cards);
   let next = 0;
   return () => (order.length > 0 ? order[next++ % order.length] : undefined);
 }
 
+/** Two decks: of the mirrored patterns, and of the lopsided ones. */
+function sidedDecks(names: readonly PatternName[], random: Random) {
+  const lopsidedNames = names.filter((name) => PATTERNS[name].isLopsided);
+  const mirroredNames = names.filter((name) => !lopsidedNames.includes(name));
+  const [lopsided, mirrored] = [deck(lopsidedNames, random), deck(mirroredNames, random)];
+  return (isLopsided: boolean) => (isLopsided ? lopsided() : mirrored());
+}
+
+/** Music with few attacks is thin enough already. */
+function thinTexturesOf(mood: Mood, { hasBars, holdsBack }: Manner, random: Random): Texture[] {
+  if (!holdsBack || mood === 'free' || mood === 'sustained') return [];
+  const ends: End[] = ['front', 'rear'];
+  return hasBars ? ['lamps', 'bars', random.pick(ends)] : ['lamps', ...ends];
+}
+
+/** Makes the themes of one mood, each unlike the last. A theme makes the look for each part. */
+function themeMaker(mood: Mood, palettes: readonly Palette[], manner: Manner, random: Random) {
+  const lamps = sidedDecks(suiting(mood, LAMP_PATTERNS), random);
+  const bars = sidedDecks(suiting(mood, BAR_PATTERNS), random);
+  const features = deck(suiting('feature', BAR_PATTERNS), random);
+  const cabins = deck(suiting(mood, CABIN_PATTERNS), random);
+  const thinTextures = deck(thinTexturesOf(mood, manner, random), random);
+  const lopsidedStarts = deck(mood === 'peak' ? [false] : [false, true], random);
+
+  const layersOf = (texture: Texture, isLopsided: boolean, cabin?: PatternName): Layers => {
+    if (texture === 'bars') return { lamps: 'pulse', bars: features(), cabin };
+    const lead = lamps(isLopsided) ?? 'pulse';
+    if (texture === 'lamps') return { lamps: lead };
+    const restingEnd = texture === 'all' ? undefined : OTHER_END[texture];
+    return { lamps: lead, bars: bars(isLopsided), cabin, restingEnd };
+  };
+
+  let themeCount = 0;
+  return () => {
+    const palette = palettes[themeCount++ % palettes.length];
+    const articulation = random.pick(ARTICULATIONS);
+    const texture = mood === 'peak' ? 'all' : thinTextures();
+    const startsLopsided = lopsidedStarts();
+    const cabin = cabins();
+    return (part: ThemePart): Look => ({
+      ...(part === 'departure'
+        ? layersOf(thinTextures() ?? 'all', false, cabin)
+        : layersOf(texture ?? 'all', startsLopsided === (part === 'statement'), cabin)),
+      palette,
+      variation: random.intBelow(MAX_SEED),
+      isReversed: random.chance(0.5),
+      articulation,
+      swells: true,
+    });
+  };
+}
+
+/** The look of a phrase, from the first section that has its music and its place in the passage. */
+type ThemeKeeper = (firstIndex: number, phraseIndex: number) => Look;
+
 /** Gives new music a new theme, and music that returns the theme that it had. */
-function themeKeeper(
-  repertoire: Repertoire,
-  [palette, contrast]: readonly [Palette, Palette],
+export function themeKeeper(
+  mood: Mood,
+  palettes: readonly Palette[],
   manner: Manner,
   random: Random,
-) {
-  const mirrored = deck(repertoire.mirrored, random);
-  const lopsided = deck(repertoire.lopsided, random);
-  const mirroredBars = deck(repertoire.mirroredBars, random);
-  const lopsidedBars = deck(repertoire.lopsidedBars, random);
-  const leadingBars = deck(repertoire.leadingBars, random);
-  const cabins = deck(repertoire.cabin, random);
-
-  let wasLopsided = random.chance(MIRRORED_FIRST_CHANCE);
-  const deal = (part: ThemePart): Look => {
-    const look = {
-      palette: part !== 'statement' && random.chance(CONTRAST_CHANCE) ? contrast : palette,
-      cabin: cabins(),
-      articulation: random.pick(ARTICULATIONS),
-    };
-    const barsAlone = part === 'departure' && manner.hasBars ? leadingBars() : undefined;
-    if (barsAlone) return { ...look, lamps: 'pulse', bars: barsAlone };
-    wasLopsided = !wasLopsided;
-    const lamps = (wasLopsided ? lopsided() : mirrored()) ?? 'pulse';
-    return { ...look, lamps, bars: mirroredBars(), laterBars: lopsidedBars() };
-  };
-
-  const dealt = new Map<string, Look>();
-  return ({ firstIndex }: Passage, phraseIndex: number): Look => {
-    const part = THEME[phraseIndex % THEME.length];
-    const key = `${firstIndex} ${part}`;
-    const look = dealt.get(key) ?? deal(part);
-    dealt.set(key, look);
-    return look;
-  };
-}
-
-function moodOf({ groove }: Phrase, power: number): Mood {
-  if (!groove) return 'free';
-  if (power >= GROOVE_FROM_POWER) return power < PEAK_FROM_POWER ? 'groove' : 'peak';
-  const hardest = maximum(groove.slots.map(({ strength }) => strength));
-  return hardest < SUSTAINED_BELOW_STRENGTH ? 'sustained' : 'soft';
-}
-
-function isOpening({ isFirst, kind, startMs, phrases }: Passage, index: number): boolean {
-  const isEarly = isFirst || (kind === 'intro' && startMs < OPENING_MS);
-  return isEarly && index === 0 && phrases[index].power < PEAK_FROM_POWER;
-}
-
-function isFinale({ isClimax, phrases }: Passage, index: number): boolean {
-  return isClimax && index === phrases.length - 1;
-}
-
-/** A look for each phrase of each passage. */
-export function castLooks(passages: readonly Passage[], manner: Manner, random: Random): Look[][] {
-  const [soft, middling, strong] = random.pick(SCHEMES);
-  const keeper = (mood: Mood, ...palettes: [Palette, Palette]) =>
-    themeKeeper(REPERTOIRE[mood], palettes, manner, random);
-  const themes = {
-    free: keeper('free', soft, middling),
-    sustained: keeper('sustained', soft, middling),
-    soft: keeper('soft', soft, middling),
-    groove: keeper('groove', middling, soft),
-    peak: keeper('peak', strong, 'amber'),
-  };
-  const hasArc = passages.flatMap(({ phrases }) => phrases).length >= MIN_ARC_PHRASES;
-  const opening = random.pick(OPENINGS);
-  const finale = random.pick(FINALES);
-  return passages.map((passage) =>
-    passage.phrases.map((phrase, index): Look => {
-      const isUnusual = Math.abs(phrase.power - passage.usualPower) > MOOD_SWING;
-      const mood = moodOf(phrase, isUnusual ? phrase.power : passage.usualPower);
-      const look = themes[mood](passage, index);
-      const plain = { ...look, bars: undefined, laterBars: undefined, articulation: 1 };
-      if (passage.kind === 'solo') return { ...plain, lamps: 'spotlight', bars: 'tracer' };
-      if (hasArc && isOpening(passage, index)) {
-        return { ...plain, lamps: phrase.groove ? opening : 'toll', palette: 'amber' };
-      }
-      if (hasArc && isFinale(passage, index)) return { ...look, lamps: finale };
-      const isDeveloped = passage.hearing >= manner.ornamentsFromHearing;
-      return isDeveloped ? { ...look, ornament: 'sparkle' } : look;
-    }),
-  );
+): ThemeKeeper {
+  const newTheme = themeMaker(mood, palettes, manner, random);
+  const themeOf = remembering<number, (part: ThemePart) => Look>(() => remembering(newTheme()));
+  return (firstIndex, phraseIndex) => themeOf(firstIndex)(THEME[phraseIndex % THEME.length]);
 }

@@ -1,4 +1,4 @@
-import { lengthMs } from '../../math/time';
+import { lengthMs, overlaps } from '../../math/time';
 import { levelOver, loudnessAt } from '../music/loudness';
 import { ON_BEAT_MS } from '../music/moments';
 import type { Phrase } from '../music/phrases';
@@ -13,6 +13,7 @@ import type { Passage } from './passages';
 
 const FREE_BEAT_MS = 600;
 const MIN_GESTURE_MS = 700;
+const MAX_BURST_MS = 3_000;
 const MIN_RUN_STEPS = 4;
 const RUN_STEP_MS = 200;
 /** A passage that is this much stronger than the last is an arrival. */
@@ -27,22 +28,24 @@ function gestureMs({ groove }: Phrase): number {
   return Math.round(ms);
 }
 
-/** A drop or the climax bursts in. Any other step up lands with an impact. */
+/** A drop or the climax bursts in. Any other step up lands with an impact, or on a held chord. */
 export function entrance(
   passage: Passage,
   before: Passage | undefined,
   direction: Direction,
 ): Cue[] {
   const { startMs } = passage;
-  const span = { startMs, endMs: Math.min(passage.endMs, startMs + gestureMs(passage.phrases[0])) };
-  if (passage.kind === 'drop') return [cueOnce('burst', 'gesture', span, direction)];
   const [first] = passage.phrases;
+  const chord = first.chords.find((held) => held.startMs <= startMs + ON_BEAT_MS);
+  const lastsMs = chord ? Math.min(lengthMs(chord), MAX_BURST_MS) : gestureMs(first);
+  const span = { startMs, endMs: Math.min(passage.endMs, startMs + lastsMs) };
+  if (passage.kind === 'drop') return [cueOnce('burst', 'gesture', span, direction)];
   const isStruck = first.moments.some(({ atMs }) => atMs <= startMs + ON_BEAT_MS);
   const isLoud = loudnessAt(direction.song, startMs) >= LOUD_ENTRY_SHARE * first.loudness;
   if (!before || passage.isFirst || !isStruck || !isLoud) return [];
   const isArrival = first.power >= before.power + (passage.isClimax ? 0 : ARRIVAL_POWER);
-  const pattern = passage.isClimax ? 'burst' : 'impact';
-  return isArrival ? [cueOnce(pattern, 'gesture', span, direction)] : [];
+  if (!isArrival || (chord && !passage.isClimax)) return [];
+  return [cueOnce(passage.isClimax ? 'burst' : 'impact', 'gesture', span, direction)];
 }
 
 interface LeadIn {
@@ -60,7 +63,8 @@ export function fill(
   const span = { startMs: endMs - gestureMs(phrase), endMs };
   const isLetDown = nextPower < direction.power - ARRIVAL_POWER;
   const isPause = levelOver(direction.song.levels.all, span.startMs, endMs) < phrase.loudness / 2;
-  if (isLetDown || isPause || lengthMs(phrase) < 3 * lengthMs(span)) return [];
+  const isHeld = phrase.chords.some((chord) => overlaps(chord, span));
+  if (isLetDown || isPause || isHeld || lengthMs(phrase) < 3 * lengthMs(span)) return [];
 
   const leading = { ...direction, power: (direction.power + nextPower) / 2 };
   const strokes = spaced(momentsIn(direction.song, span), ({ strength }) => strength, MIN_GAP_MS);

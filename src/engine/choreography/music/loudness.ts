@@ -1,4 +1,4 @@
-import { CURVE_STEP_MS, FULL_SCALE, type Analysis } from '../../analysis/analysis';
+import { BANDS, CURVE_STEP_MS, FULL_SCALE, type Analysis } from '../../analysis/analysis';
 import { mean } from '../../math/statistics';
 import type { Span } from '../../math/time';
 
@@ -25,6 +25,12 @@ export function usualLoudness(music: Analysis, { startMs, endMs }: Span): number
     total += level * level;
   }
   return total / weights;
+}
+
+/** A limiter evens out loudness, but not the cymbals and guitars that fill out a chorus. */
+export function fullness({ levels }: Analysis, { startMs, endMs }: Span): number {
+  const bands = mean(BANDS.map((band) => levelOver(levels[band], startMs, endMs)));
+  return bands / (Number.EPSILON + levelOver(levels.all, startMs, endMs));
 }
 
 const SURGE_MS = 700;

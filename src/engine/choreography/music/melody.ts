@@ -1,4 +1,6 @@
 import { CURVE_STEP_MS } from '../../analysis/analysis';
+import { lengthMs, type Span } from '../../math/time';
+import { levelOver } from './loudness';
 import { silentMoment, type Moment } from './moments';
 import type { Phrase } from './phrases';
 import { momentsIn, type Song } from './song';
@@ -22,4 +24,41 @@ export function notesOf(song: Song, { startMs, endMs }: Phrase): Note[] {
     });
     return { ...start, pitch: scale.indexOf(note) / Math.max(1, scale.length - 1) };
   });
+}
+
+const MIN_LONG_NOTE_MS = 1_100;
+/** Vibrato is still one note. */
+const WAVER_SEMITONES = 0.8;
+/** Of the middle band's level over the phrase. */
+const MIN_SUNG_SHARE = 1.05;
+/** The pitch of a sung note settles up to this long after its attack. */
+const SCOOP_MS = 250;
+
+/** Stands out of its phrase and does not die away, unlike a string that is left to ring. */
+function isSungOut({ levels }: Song, phrase: Span, { startMs, endMs }: Span): boolean {
+  const lateLevel = levelOver(levels.mid, (startMs + endMs) / 2, endMs);
+  return (
+    lateLevel >= levelOver(levels.mid, startMs, endMs) &&
+    lateLevel >= MIN_SUNG_SHARE * levelOver(levels.mid, phrase.startMs, phrase.endMs)
+  );
+}
+
+/** The longest note that the lead line sings out in a phrase, if any is long. */
+export function longNoteIn(song: Song, phrase: Span): Span | undefined {
+  const { leadPitch } = song;
+  const end = Math.min(leadPitch.length, Math.floor(phrase.endMs / CURVE_STEP_MS));
+  let longest: Span | undefined;
+  let toBeatMs = MIN_LONG_NOTE_MS;
+  for (let first = Math.ceil(phrase.startMs / CURVE_STEP_MS), next; first < end; first = next) {
+    const pitch = leadPitch[first];
+    next = first + 1;
+    while (next < end && Math.abs(leadPitch[next] - pitch) <= WAVER_SEMITONES) next++;
+    if (pitch === 0 || (next - first) * CURVE_STEP_MS < toBeatMs) continue;
+    const note = { startMs: first * CURVE_STEP_MS, endMs: next * CURVE_STEP_MS };
+    if (isSungOut(song, phrase, note)) [longest, toBeatMs] = [note, lengthMs(note)];
+  }
+  if (!longest) return undefined;
+  const { startMs, endMs } = longest;
+  const attack = momentsIn(song, { startMs: startMs - SCOOP_MS, endMs: startMs + SCOOP_MS }).pop();
+  return { startMs: attack?.atMs ?? startMs, endMs };
 }

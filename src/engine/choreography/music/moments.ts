@@ -47,14 +47,27 @@ function attacksOf({ hits }: Analysis): Moment[] {
   }
 }
 
-/** A tracker counts on through held chords and pauses. Only a beat that a listener feels is lit. */
+/** How much of the beats before one, and how much of those after it, are marked. */
+function sharesAround(marks: readonly number[], index: number): [number, number] {
+  return [
+    mean(marks, index - NEIGHBOUR_BEATS, index),
+    mean(marks, index + 1, index + 1 + NEIGHBOUR_BEATS),
+  ];
+}
+
+/**
+ * A tracker counts on through held chords and pauses. Only a beat that a listener feels is lit:
+ * one of a run that is played, however softly, or a gap between beats that are played clearly.
+ */
 function markFeltBeats(beats: readonly Moment[], confidences: readonly number[]): void {
-  const played = beats.map(({ strength }) => (strength >= CLEAR_STRENGTH ? 1 : 0));
+  const played = beats.map(({ strength }) => (strength > 0 ? 1 : 0));
+  const clear = beats.map(({ strength }) => (strength >= CLEAR_STRENGTH ? 1 : 0));
+  const isInGroove = (index: number) => {
+    const [before, after] = sharesAround(played[index] ? played : clear, index);
+    return before + after >= 1 && (played[index] > 0 || before * after > 0);
+  };
   beats.forEach((beat, index) => {
-    const before = mean(played, index - NEIGHBOUR_BEATS, index);
-    const after = mean(played, index + 1, index + 1 + NEIGHBOUR_BEATS);
-    const isInGroove = before + after >= 1 && (beat.strength > 0 || before * after > 0);
-    beat.isOnBeat = isInGroove || confidences[index] >= SURE_BEAT_CONFIDENCE;
+    beat.isOnBeat = confidences[index] >= SURE_BEAT_CONFIDENCE || isInGroove(index);
   });
 }
 

@@ -1,8 +1,9 @@
 import { clamp, lerp, range } from '../../math/numbers';
 import { argMax } from '../../math/statistics';
 import { MS_PER_MINUTE, lengthMs, type Span } from '../../math/time';
+import { chordsIn } from './chords';
 import { grooveOf, type Groove } from './groove';
-import { usualLoudness } from './loudness';
+import { fullness, usualLoudness } from './loudness';
 import type { Moment } from './moments';
 import { momentsIn, timesIn, type Song } from './song';
 
@@ -12,6 +13,9 @@ export interface Phrase extends Span {
   /** Null in free time. */
   readonly groove: Groove | null;
   readonly loudness: number;
+  /** How big it sounds: its loudness, and how much of the spectrum it fills. */
+  readonly weight: number;
+  readonly chords: readonly Span[];
 }
 
 /** A pattern has to come round a few times to be seen as one. */
@@ -24,7 +28,10 @@ export function phraseOver(song: Song, span: Span): Phrase {
   const { startMs, endMs } = span;
   const moments = momentsIn(song, span);
   const groove = grooveOf(song, span, moments);
-  return { startMs, endMs, moments, groove, loudness: usualLoudness(song, span) };
+  const loudness = usualLoudness(song, span);
+  const weight = loudness * lerp(1, fullness(song, span), 0.5);
+  const chords = chordsIn(song, { startMs, endMs, moments, groove, loudness });
+  return { startMs, endMs, moments, groove, loudness, weight, chords };
 }
 
 export function equalParts({ startMs, endMs }: Span, count: number): Span[] {

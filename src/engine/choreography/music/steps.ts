@@ -22,6 +22,7 @@ const MIN_FREE_SHARE = 0.25;
 
 /** Of the phrase's loudness. */
 const DIP_SHARE = 0.5;
+const CREST_SHARE = 1.4;
 const SLOW_BAR_MS = 1_920;
 /** A slot that is played a little early still starts its leg. */
 const LEG_TOLERANCE = 0.07;
@@ -93,17 +94,15 @@ function groovingSteps(song: Song, phrase: Phrase, groove: Groove, pace: Pace): 
   return steps;
 }
 
-/** Each step is as big as its sound, and lasts as long. */
+/** Each step lasts as long as its sound. Its size changes only in a dip or on a crest. */
 function freeSteps(song: Song, phrase: Phrase, moments: readonly Moment[], power: number): Step[] {
   return moments.map((moment, turn) => {
     const untilMs = turn + 1 < moments.length ? moments[turn + 1].atMs : phrase.endMs;
     const lengthMs = ringMs(song, moment.atMs, Math.min(MAX_STEP_MS, untilMs - moment.atMs));
-    return stepAt(
-      moment,
-      lengthMs,
-      Math.min(1, power * localShare(song, phrase, moment.atMs)),
-      turn,
-    );
+    const share = localShare(song, phrase, moment.atMs);
+    const standsOut = share < DIP_SHARE || share > CREST_SHARE;
+    const step = stepAt(moment, lengthMs, standsOut ? Math.min(1, share * power) : power, turn);
+    return { ...step, emphasis: share * share };
   });
 }
 

@@ -38,139 +38,141 @@ function onBothBars(glide: Glide, ...shapes: BarShape[]): BarStroke[] {
   return [{ bars: MAIN_BARS, shapes, glide }];
 }
 
-/** The ends of the bars keep the beat, as signature lamps do on other bodies. */
-const tips: Pattern = {
-  follows: 'beats',
-  play: (step) =>
-    onBothBars(decay({ ...step, power: 0.4 }), still(step.count === 0 ? 0.6 : 0.8, 1, true)),
-};
-
-/** The whole bar flashes and decays. */
-const throb: Pattern = {
-  follows: 'hits',
-  play: (step) => onBothBars(decay(step), WHOLE_BAR),
-};
-
-/** Opens from the centre. */
-const bloom: Pattern = {
-  follows: 'bars',
-  play: (step) => onBothBars(decay(step), OPENING),
-};
-
-/** Opens from the centre on one beat and closes from the ends on the next. */
-const bellows: Pattern = {
-  follows: 'strides',
-  play: (step, _, phrasing) => onBothBars(decay(step), inTurn(BELLOWS, step.turn, phrasing)),
-};
-
-/** A solid block crosses and comes back. */
-const sweep: Pattern = {
-  follows: 'strides',
-  play: (step, _, phrasing) => onBothBars(steady(step), inTurn(SWEEPS, step.turn, phrasing)),
-};
-
-/** A bright head with a fading tail circles the car: one way in front, the other behind. */
-const comet: Pattern = {
-  follows: 'bars',
-  play: (step, _, phrasing) =>
-    MAIN_BARS.map((bar, end) => ({
-      bars: [bar],
-      shapes: [inTurn(COMETS, end, phrasing)],
-      glide: decay(step),
-    })),
-};
-
-/** A level meter: it jumps as far from the centre as the hit is hard, and falls back. */
-const meter: Pattern = {
-  follows: 'beats',
-  play(step) {
-    const to = clamp(0.3 + Math.max(step.low, step.mid), 0.3, 1);
-    return onBothBars(steady(step), { ...CURTAIN, to });
-  },
-};
-
-/** Full at once, then drained towards one side. */
-const wipe: Pattern = {
-  follows: 'bars',
-  play: (step, _, phrasing) => onBothBars(steady(step), inTurn(WIPES, step.turn, phrasing)),
-};
-
-/** Stripes run outward for two bars, then inward: one band fills as its neighbour drains. */
-const stripes: Pattern = {
-  follows: 'beats',
-  play: (step, _, phrasing) =>
-    onBothBars(
-      {
-        ...steady({ ...step, power: Math.min(step.power, STRIPE_POWER), emphasis: 1 }),
-        lengthMs: step.lengthMs,
-      },
-      ...STRIPE_BANDS.map((moves, band) =>
-        inTurn(moves[(step.turn + band) % 2], step.leg >> 1, phrasing),
-      ),
-    ),
-};
-
-/** Full on the downbeat, then drawn in from both ends. */
-const curtain: Pattern = {
-  follows: 'bars',
-  play: (step) => onBothBars(steady(step), CURTAIN),
-};
-
-/** The left and right halves trade beats. */
-const halves: Pattern = {
-  follows: 'beats',
-  play: (step, _, phrasing) => onBothBars(decay(step), inTurn(HALVES, step.count, phrasing)),
-};
-
-/** Two blocks step apart and together again. */
-const hopscotch: Pattern = {
-  follows: 'runs',
-  play: (step, _, phrasing) =>
-    onBothBars(steady(step), toAndFro(THIRDS_OUTWARD, step.count, phrasing)),
-};
-
-/** The white bar and the red bar answer each other, two beats each. */
-const volley: Pattern = {
-  follows: 'beats',
-  play: (step, _, phrasing) => [
-    {
-      bars: [inTurn(MAIN_BARS, step.leg, phrasing)],
-      shapes: [WHOLE_BAR],
-      glide: decay(step),
-    },
-  ],
-};
-
 const TRACER_WIDTH = 0.2;
 
-/** A block of pixels follows the solo's pitch. */
-const tracer: Pattern = {
-  follows: 'melody',
-  play(step, _, { isReversed }) {
-    const from = (isReversed ? 1 - step.pitch : step.pitch) * (1 - TRACER_WIDTH);
-    const glide = {
-      atMs: step.atMs,
-      lengthMs: NOTE_SHARE * step.lengthMs,
-      startLevel: 1,
-      endLevel: 1,
-    };
-    return onBothBars(glide, still(from, from + TRACER_WIDTH));
-  },
-};
-
 export const BAR_PATTERNS = {
-  tips,
-  throb,
-  bloom,
-  bellows,
-  sweep,
-  comet,
-  meter,
-  wipe,
-  stripes,
-  curtain,
-  halves,
-  hopscotch,
-  volley,
-  tracer,
-};
+  /** The ends of the bars keep the beat, as signature lamps do on other bodies. */
+  tips: {
+    follows: 'beats',
+    suits: ['soft'],
+    play: (step) =>
+      onBothBars(decay({ ...step, power: 0.4 }), still(step.count === 0 ? 0.6 : 0.8, 1, true)),
+  },
+
+  /** The whole bar flashes and decays. */
+  throb: {
+    follows: 'hits',
+    suits: ['free', 'feature', 'peak'],
+    play: (step) => onBothBars(decay(step), WHOLE_BAR),
+  },
+
+  /** Opens from the centre. */
+  bloom: {
+    follows: 'bars',
+    suits: ['free', 'groove'],
+    play: (step) => onBothBars(decay(step), OPENING),
+  },
+
+  /** Opens from the centre on one beat and closes from the ends on the next. */
+  bellows: {
+    follows: 'strides',
+    suits: ['feature', 'peak'],
+    play: (step, _, phrasing) => onBothBars(decay(step), inTurn(BELLOWS, step.turn, phrasing)),
+  },
+
+  /** A solid block crosses and comes back. */
+  sweep: {
+    follows: 'strides',
+    suits: ['groove', 'peak'],
+    isLopsided: true,
+    play: (step, _, phrasing) => onBothBars(steady(step), inTurn(SWEEPS, step.turn, phrasing)),
+  },
+
+  /** A bright head with a fading tail circles the car: one way in front, the other behind. */
+  comet: {
+    follows: 'bars',
+    suits: ['free', 'sustained', 'soft', 'groove'],
+    isLopsided: true,
+    play: (step, _, phrasing) =>
+      MAIN_BARS.map((bar, end) => ({
+        bars: [bar],
+        shapes: [inTurn(COMETS, end, phrasing)],
+        glide: decay(step),
+      })),
+  },
+
+  /** A level meter: it jumps as far from the centre as the hit is hard, and falls back. */
+  meter: {
+    follows: 'beats',
+    suits: ['feature', 'groove'],
+    play(step) {
+      const to = clamp(0.3 + Math.max(step.low, step.mid), 0.3, 1);
+      return onBothBars(steady(step), { ...CURTAIN, to });
+    },
+  },
+
+  /** Full at once, then drained towards one side. */
+  wipe: {
+    follows: 'bars',
+    suits: ['free', 'peak'],
+    isLopsided: true,
+    play: (step, _, phrasing) => onBothBars(steady(step), inTurn(WIPES, step.turn, phrasing)),
+  },
+
+  /** Stripes run outward for two bars, then inward: one band fills as its neighbour drains. */
+  stripes: {
+    follows: 'beats',
+    suits: ['feature', 'peak'],
+    play: (step, _, phrasing) =>
+      onBothBars(
+        {
+          ...steady({ ...step, power: Math.min(step.power, STRIPE_POWER), emphasis: 1 }),
+          lengthMs: step.lengthMs,
+        },
+        ...STRIPE_BANDS.map((moves, band) =>
+          inTurn(moves[(step.turn + band) % 2], step.leg >> 1, phrasing),
+        ),
+      ),
+  },
+
+  /** Full on the downbeat, then drawn in from both ends. */
+  curtain: {
+    follows: 'bars',
+    suits: ['groove', 'peak'],
+    play: (step) => onBothBars(steady(step), CURTAIN),
+  },
+
+  /** The left and right halves trade beats. */
+  halves: {
+    follows: 'beats',
+    suits: ['groove', 'feature'],
+    isLopsided: true,
+    play: (step, _, phrasing) => onBothBars(decay(step), inTurn(HALVES, step.count, phrasing)),
+  },
+
+  /** Two blocks step apart and together again. */
+  hopscotch: {
+    follows: 'runs',
+    suits: ['feature'],
+    play: (step, _, phrasing) =>
+      onBothBars(steady(step), toAndFro(THIRDS_OUTWARD, step.count, phrasing)),
+  },
+
+  /** The white bar and the red bar answer each other, two beats each. */
+  volley: {
+    follows: 'beats',
+    suits: ['groove', 'peak'],
+    play: (step, _, phrasing) => [
+      {
+        bars: [inTurn(MAIN_BARS, step.leg, phrasing)],
+        shapes: [WHOLE_BAR],
+        glide: decay(step),
+      },
+    ],
+  },
+
+  /** A block of pixels follows the solo's pitch. */
+  tracer: {
+    follows: 'melody',
+    play(step, _, { isReversed }) {
+      const from = (isReversed ? 1 - step.pitch : step.pitch) * (1 - TRACER_WIDTH);
+      const glide = {
+        atMs: step.atMs,
+        lengthMs: NOTE_SHARE * step.lengthMs,
+        startLevel: 1,
+        endLevel: 1,
+      };
+      return onBothBars(glide, still(from, from + TRACER_WIDTH));
+    },
+  },
+} satisfies Record<string, Pattern>;

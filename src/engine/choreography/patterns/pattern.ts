@@ -1,7 +1,7 @@
 import type { BarId, ZoneId } from '../../cars/channels';
 import type { Span } from '../../math/time';
 import type { Rhythm, Step } from '../music/step';
-import type { Group } from '../rig/groups';
+import type { Group } from '../rig/circuits';
 import type { Rig } from '../rig/rig';
 
 /** Red, green and blue, each from 0 to 1. */
@@ -64,8 +64,18 @@ export interface CabinStroke {
 
 export type Stroke = LampStroke | BarStroke | CabinStroke;
 
+/** What kind of light a phrase asks for. */
+export type Mood = 'free' | 'sustained' | 'soft' | 'groove' | 'peak';
+
+/** A mood, or a place in the show's form. In a feature the bars lead and the lamps keep time. */
+export type Occasion = Mood | 'opening' | 'feature' | 'fill' | 'build' | 'finale' | 'ending';
+
 export interface Pattern {
   readonly follows: Rhythm;
+  /** Where a seed may draw it. A pattern with none is only ever called by name. */
+  readonly suits?: readonly Occasion[];
+  /** Lights one side without the other. Symmetry is the rule, so these are rationed. */
+  readonly isLopsided?: boolean;
   /** The light for one step. Patterns know geometry, never channels, bodies or budgets. */
   readonly play: (step: Step, rig: Rig, phrasing: Phrasing) => readonly Stroke[];
 }

@@ -2,7 +2,7 @@ import { HOUSE_LIMITS } from '../../cars/limits';
 import { clamp, lerp } from '../../math/numbers';
 import { lengthMs, type Span } from '../../math/time';
 import type { Step } from '../music/step';
-import type { Group } from '../rig/groups';
+import type { Group } from '../rig/circuits';
 import type { Glide, LampStroke, Phrasing } from './pattern';
 
 // The ways to strike a light. Each is dark again before the next step, which is why that one lands.
@@ -11,9 +11,12 @@ const DIMMEST_LEVEL = 0.22;
 /** Finer differences between two strokes cannot be seen. */
 const LEVELS = 16;
 const STRIKE_MS = 80;
+const MAX_SOFT_TICK_MS = 250;
 const MAX_TICK_MS = 700;
 const MAX_FADE_MS = 2_000;
 const MAX_SUSTAIN_MS = 3_000;
+/** Leaves a lamp some of its duty for the music on either side. */
+const MAX_HELD_MS = 4_500;
 
 /** Of each note of a melody. Even a line that never pauses then stays within the duty budget. */
 export const NOTE_SHARE = 0.65;
@@ -24,11 +27,13 @@ function forceOf({ power, emphasis }: Step): number {
 
 /** How long a step's light may last: softer steps leave more dark. */
 export function litMs(step: Step): number {
-  return step.lengthMs * lerp(0.55, 0.85, forceOf(step));
+  return step.lengthMs * lerp(0.5, 0.85, forceOf(step));
 }
 
 function tickMs(step: Step): number {
-  return clamp(step.lengthMs * lerp(0.22, 0.46, forceOf(step)), STRIKE_MS, MAX_TICK_MS);
+  const force = forceOf(step);
+  const maxMs = lerp(MAX_SOFT_TICK_MS, MAX_TICK_MS, force);
+  return clamp(step.lengthMs * lerp(0.18, 0.56, force), STRIKE_MS, maxMs);
 }
 
 /** On, and after `holdMs` off. */
@@ -65,10 +70,18 @@ export function sustain(lamps: Group, { atMs, power }: Step, wantedMs: number): 
   };
 }
 
+/** Lit for the whole step, and let go over the last `releaseMs` of it. */
+export function held(lamps: Group, { atMs, power, lengthMs }: Step, releaseMs: number): LampStroke {
+  const holdMs = Math.min(MAX_HELD_MS, Math.max(lengthMs / 4, lengthMs - releaseMs));
+  const fallMs = Math.min(MAX_FADE_MS, lengthMs - holdMs);
+  return { lamps, power, atMs, riseMs: 0, holdMs, fallMs, snapMs: holdMs };
+}
+
 /** Fades in, then out. */
-export function breath(lamps: Group, { atMs, power, lengthMs }: Step): LampStroke {
-  const riseMs = Math.min(MAX_FADE_MS, 0.3 * lengthMs);
-  const fallMs = Math.min(MAX_FADE_MS, 0.5 * lengthMs);
+export function breath(lamps: Group, step: Step): LampStroke {
+  const { atMs, power } = step;
+  const riseMs = Math.min(MAX_FADE_MS, 0.4 * litMs(step));
+  const fallMs = Math.min(MAX_FADE_MS, 0.6 * litMs(step));
   return { lamps, power, atMs, riseMs, holdMs: STRIKE_MS, fallMs, snapMs: riseMs };
 }
 

@@ -4,7 +4,7 @@ import type { CarBody } from '../../cars/profiles';
 import { FADE_IN, FADE_OUT, FADE_TIMES_MS, LAMP_ON, type FadeMs } from '../../show/commands';
 import type { Circuit } from '../rig/circuits';
 import type { LampStroke } from '../patterns/pattern';
-import { circuitsAt } from '../rig/groups';
+import type { Voice } from '../rig/lineup';
 import { FRAME_MS, MAX_DUTY_PCT, MIN_ON_FRAMES, toFrames } from './frames';
 import type { Placed } from './strokes';
 import { thinToDuty, thinToFlashRate } from './thinning';
@@ -22,33 +22,41 @@ const CARRIER_IMPORTANCE = 0.5;
 /** Of a body's lamps. */
 const FULL_FLASH_SHARE = 0.8;
 
+/** A stroke as one lamp plays it. Undefined when the lamp has no way or no time to. */
+function eventOf(
+  { stroke, startFrame, limitFrame, importance }: Placed<LampStroke>,
+  { circuit, fromPower, lengthShare }: Voice,
+): LampEvent | undefined {
+  const { takesFades } = circuit;
+  if (!takesFades && stroke.snapMs === 0) return undefined;
+  const onMs = takesFades
+    ? stroke.riseMs + lengthShare * stroke.holdMs
+    : lengthShare * stroke.snapMs;
+  const endFrame = Math.min(
+    limitFrame - (circuit.alwaysRamps ? toFrames(circuit.rampMs) : 0),
+    startFrame + Math.max(MIN_ON_FRAMES, toFrames(onMs)),
+  );
+  if (endFrame - startFrame < MIN_ON_FRAMES) return undefined;
+  return {
+    startFrame,
+    endFrame,
+    darkFrame: takesFades ? Math.min(limitFrame, endFrame + toFrames(stroke.fallMs)) : endFrame,
+    level: 1,
+    importance: importance + (fromPower === 0 ? CARRIER_IMPORTANCE : 0),
+    stroke,
+    circuit,
+    channelCount: circuit.channels.length,
+  };
+}
+
 function tracksOf(strokes: readonly Placed<LampStroke>[]): LampEvent[][] {
-  const tracks = new Map<LampId, LampEvent[]>();
-  for (const { stroke, startFrame, limitFrame, importance } of strokes) {
-    const fadingEnd = startFrame + Math.max(MIN_ON_FRAMES, toFrames(stroke.riseMs + stroke.holdMs));
-    const snapEnd = startFrame + Math.max(MIN_ON_FRAMES, toFrames(stroke.snapMs));
-    const fadedFrame = Math.min(limitFrame, fadingEnd + toFrames(stroke.fallMs));
-    const carriers = circuitsAt(stroke.lamps, 0);
-    for (const circuit of circuitsAt(stroke.lamps, stroke.power)) {
-      if (!circuit.takesFades && stroke.snapMs === 0) continue;
-      const afterglowFrames = circuit.alwaysRamps ? toFrames(circuit.rampMs) : 0;
-      const endFrame = Math.min(
-        limitFrame - afterglowFrames,
-        circuit.takesFades ? fadingEnd : snapEnd,
-      );
-      if (endFrame - startFrame < MIN_ON_FRAMES) continue;
-      let track = tracks.get(circuit.id);
-      if (!track) tracks.set(circuit.id, (track = []));
-      const event = {
-        startFrame,
-        endFrame,
-        darkFrame: circuit.takesFades ? fadedFrame : endFrame,
-        level: 1,
-        importance: importance + (carriers.includes(circuit) ? CARRIER_IMPORTANCE : 0),
-        stroke,
-        circuit,
-        channelCount: circuit.channels.length,
-      };
+  const tracks = new Map<Circuit, LampEvent[]>();
+  for (const placed of strokes) {
+    for (const voice of placed.voices) {
+      const event = voice.fromPower <= placed.stroke.power && eventOf(placed, voice);
+      if (!event) continue;
+      let track = tracks.get(voice.circuit);
+      if (!track) tracks.set(voice.circuit, (track = []));
       addToTrack(track, event, GAP_FRAMES);
     }
   }

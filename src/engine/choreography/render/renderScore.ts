@@ -3,13 +3,12 @@ import type { CarBody } from '../../cars/profiles';
 import { CLOSURE_BYTES } from '../../show/commands';
 import { endOfRun } from '../../show/runs';
 import type { Timeline } from '../../show/timeline';
-import type { BarStroke, CabinStroke, LampStroke } from '../patterns/pattern';
 import type { ClosureMove, Score } from '../score';
 import { FRAME_MS } from './frames';
 import { paintBar } from './paintBars';
 import { paintZone } from './paintCabin';
 import { paintLamps } from './paintLamps';
-import { placeStrokes, type Placed } from './strokes';
+import { placeStrokes } from './strokes';
 
 const ACTION_BYTES: Record<ClosureMove['action'], number> = {
   open: CLOSURE_BYTES.open,
@@ -38,20 +37,12 @@ function isUsed(bytes: Uint8Array): boolean {
 /** The car's bytes for a Score. Whatever its cues ask, the lights stay within their budgets. */
 export function renderScore(score: Score, body: CarBody): Timeline {
   const frameCount = Math.ceil(score.durationMs / FRAME_MS);
-  const strokes = placeStrokes(score, body, frameCount);
-  const forLamps = strokes.filter(
-    (placed): placed is Placed<LampStroke> => 'lamps' in placed.stroke,
-  );
-  const forBars = strokes.filter((placed): placed is Placed<BarStroke> => 'bars' in placed.stroke);
-  const forCabin = strokes.filter(
-    (placed): placed is Placed<CabinStroke> => 'zones' in placed.stroke,
-  );
-
+  const { lamps, bars, cabin } = placeStrokes(score, body, frameCount);
   const channels: [ChannelId, Uint8Array][] = [
-    ...paintLamps(forLamps, body, frameCount),
+    ...paintLamps(lamps, body, frameCount),
     ...paintClosures(score.moves, frameCount),
-    ...body.bars.flatMap((bar) => paintBar(bar, forBars, frameCount)),
-    ...body.zones.flatMap((zone) => paintZone(zone, forCabin, frameCount)),
+    ...body.bars.flatMap((bar) => paintBar(bar, bars, frameCount)),
+    ...body.zones.flatMap((zone) => paintZone(zone, cabin, frameCount)),
   ];
   return {
     frameMs: FRAME_MS,

@@ -1,0 +1,31 @@
+import type { Step } from '../music/step';
+import type { LampStroke } from '../patterns/pattern';
+import { remembering } from '../remembering';
+import type { Group } from '../rig/circuits';
+import { lineupOf, voicesOf, type Voice } from '../rig/lineup';
+import type { Cue } from '../score';
+
+/** The lamps that may play a stroke of one cue. */
+type Voicing = (stroke: LampStroke, step: Step) => readonly Voice[];
+
+function voicingOf({ palette, variation, restingEnd }: Cue): Voicing {
+  const lineup = lineupOf(palette, variation);
+  const voicesIn = remembering((group: Group) => {
+    const all = voicesOf(group, lineup);
+    const awake = all.filter(({ circuit }) => circuit.end !== restingEnd);
+    // A stroke that has only the resting end still plays, or its beat would be lost.
+    return { all, awake: awake.length > 0 ? awake : all };
+  });
+  return ({ lamps }, { count }) => voicesIn(lamps)[count === 0 ? 'all' : 'awake'];
+}
+
+/** Works out each voicing once: all the cues of a look share it. */
+export function createVoicings(): (cue: Cue) => Voicing {
+  const known = new Map<string, Voicing>();
+  return (cue) => {
+    const key = [cue.palette, cue.variation, cue.restingEnd].join();
+    const voicing = known.get(key) ?? voicingOf(cue);
+    known.set(key, voicing);
+    return voicing;
+  };
+}
