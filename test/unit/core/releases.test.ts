@@ -98,6 +98,23 @@ describe.each(KEEP_RELEASE ? [KEEP_RELEASE] : readdirSync(FIXTURES))(
       await expectWhole(app);
     });
 
+    test('its show still rerolls and takes edits, on the analysis that it was made from', async () => {
+      const app = await testApp();
+      await app.backups.restore(picked('backup.tar', read('backup.tar')));
+      const { id, analysisHash } = app.library.entries[0].show;
+      await app.addShow({ song: shortSong(4) }); // The same song, analysed by today's version.
+      const show = (await app.viewer.open(id))!;
+      const before = show.take.timeline;
+      await show.reroll();
+      expect(show.take.timeline).not.toEqual(before);
+      const timeline = painted(show.durationMs, [[CHANNEL_IDS[0], 255, 500, 900]]);
+      await app.library.saveTake(id, judged({ ...show.take, timeline, editedManually: true }));
+      expect(await app.library.load(id)).toMatchObject({
+        show: { analysisHash },
+        take: { timeline },
+      });
+    });
+
     test('a sync folder arrives whole, and is left as it was', async () => {
       const folder = filled(new LocalFolder(), 'sync');
       const names = folder.named(/./);
