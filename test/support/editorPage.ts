@@ -22,6 +22,10 @@ export class EditorPage {
     return this.page.getByRole('application', { name: 'Tracks' });
   }
 
+  get overview() {
+    return this.page.getByRole('slider', { name: 'Part of the show in view' });
+  }
+
   header(name: string) {
     return this.page.getByRole('checkbox', { name, exact: true });
   }
@@ -61,6 +65,12 @@ export class EditorPage {
   async drag(from: Place, to: Place): Promise<void> {
     await this.pull(from, to);
     await this.page.mouse.up();
+  }
+
+  /** Over what a figure shows, key by key. */
+  async type(name: string, text: string): Promise<void> {
+    await this.page.getByRole('textbox', { name, exact: true }).click();
+    await this.page.keyboard.type(text, { delay: 10 });
   }
 
   async press(...keys: string[]): Promise<void> {
