@@ -1,11 +1,5 @@
 /** A table is rows of `width` numbers, laid end to end. */
 
-export function column(table: Float32Array, width: number, index: number): Float32Array {
-  const values = new Float32Array(table.length / width);
-  for (let row = 0; row < values.length; row++) values[row] = table[row * width + index];
-  return values;
-}
-
 /** One row for each stretch between neighbouring `edges`: the mean of the table's rows in it. */
 export function meansBetween(
   table: Float32Array,

@@ -1,3 +1,5 @@
+import { framesIn } from '@/engine/analysis/features/features';
+import { supportedRuns } from '@/engine/analysis/rhythm/support';
 import { range } from '@/engine/math/numbers';
 import { seededRandom } from '@/engine/math/random';
 import {
@@ -13,6 +15,7 @@ import {
   mix,
   noise,
   on,
+  signal,
   SNARE,
   type Sound,
 } from './signals';
@@ -49,6 +52,24 @@ describe('beats', () => {
     const heard = hear(mix(second[39] + 300, band([...first, ...second])));
     expectTimes(heard.beatsMs, [...first, ...second], 15);
     expect(heard.tempoBpm).toBeCloseTo(fromBpm, 0);
+  });
+
+  test('start afresh with the next song of a medley, though its tempo is nearly the same', () => {
+    const [first, second] = [grid(120, 32), grid(124, 36, 16_250)];
+    const { beatsMs } = hear(mix(second[35] + 300, [...band(first), ...band(second)]));
+    expectTimes(beatsMs, [...first, ...second], 15);
+  });
+
+  test('are counted at the speed of a fast breakbeat, also through a limiter', () => {
+    const beatsMs = grid(172, 32);
+    const barsMs = everyNth(beatsMs, 4);
+    const sounds = [
+      ...on([...barsMs, ...grid(172 / 4, 8, (2.5 * 60_000) / 172)], KICK),
+      ...on(everyNth(beatsMs.slice(1), 2), SNARE),
+      ...on(barsMs, CHORDS[0]),
+    ];
+    const crushed = mix(11_100, sounds).map((sample) => Math.tanh(6 * sample));
+    expect(hear(crushed).tempoBpm).toBeCloseTo(172, 0);
   });
 
   test('stay on the kick when a louder snare moves to the off-beat', () => {
@@ -138,6 +159,17 @@ describe('no pulse is invented for', () => {
   });
 });
 
+test('a brief pulse is believed only in a song that has a lasting one, or is as brief', () => {
+  const runsIn = (...stretches: [count: number, support: number][]) => {
+    const supports = stretches.flatMap(([count, support]) => range(count).map(() => support));
+    const ticks = supports.map((support, beat) => ({ frame: beat * framesIn(400), support }));
+    return supportedRuns([ticks], () => false).map((run) => run.length);
+  };
+  expect(runsIn([40, 0], [6, 0.7], [40, 0])).toEqual([]);
+  expect(runsIn([40, 0], [6, 0.7], [40, 0], [16, 0.7])).toEqual([6, 16]);
+  expect(runsIn([6, 0.7])).toEqual([6]);
+});
+
 describe('bars', () => {
   test.each([4, 3])('of %i are found in a song that starts on an upbeat', (beatsPerBar) => {
     const beatsMs = grid(132, 12 * beatsPerBar, 60_000 / 132);
@@ -147,6 +179,22 @@ describe('bars', () => {
     expect(heard.beatsPerBar).toBe(beatsPerBar);
     expectTimes(heard.downbeatsMs, everyNth(beatsMs, beatsPerBar), 10);
   });
+
+  test.each([0, 2])(
+    'start where players come and go, %i beats into a loop of half a bar',
+    (lead) => {
+      const beatsMs = grid(132, 40 + lead);
+      const barsMs = everyNth(beatsMs.slice(lead), 4);
+      const sounds = [
+        ...beatsMs.map((atMs, beat): Sound => [atMs, beat % 2 === 0 ? KICK : SNARE]),
+        ...on(
+          everyNth(barsMs.slice(2), 4),
+          signal((8 * 60_000) / 132, (s) => 0.1 * Math.min(1, 20 * s) * Math.sin(30_000 * s)),
+        ),
+      ];
+      expectTimes(hear(mix(beatsMs[39 + lead] + 300, sounds)).downbeatsMs, barsMs, 10);
+    },
+  );
 
   test('are counted afresh after a bar of two', () => {
     const beatsMs = grid(132, 82);

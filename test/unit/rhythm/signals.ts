@@ -22,14 +22,27 @@ export function noise(durationMs: number, level: (seconds: number) => number): F
   return signal(durationMs, (s) => level(s) * (2 * random.fraction() - 1));
 }
 
+const plucks = new Map<string, Float32Array>();
+
+function pluck(note: number, durationMs: number, decay: number): Float32Array {
+  const name = [note, durationMs, decay].join();
+  const speed = TURN * 440 * 2 ** ((note - 69) / 12);
+  const samples =
+    plucks.get(name) ??
+    signal(durationMs, (s) => {
+      const wave = Math.sin(speed * s) + 0.4 * Math.sin(2 * speed * s);
+      return 0.07 * wave * Math.exp(-decay * s) * Math.min(1, (durationMs - 1000 * s) / 50);
+    });
+  plucks.set(name, samples);
+  return samples;
+}
+
 /** Plucked notes, given as MIDI numbers. */
 export function chord(notes: readonly number[], durationMs: number, decay = 3): Float32Array {
-  const speeds = notes.map((note) => TURN * 440 * 2 ** ((note - 69) / 12));
-  return signal(durationMs, (s) => {
-    let total = 0;
-    for (const speed of speeds) total += Math.sin(speed * s) + 0.4 * Math.sin(2 * speed * s);
-    return 0.07 * total * Math.exp(-decay * s) * Math.min(1, (durationMs - 1000 * s) / 50);
-  });
+  return mix(
+    durationMs,
+    notes.map((note) => [0, pluck(note, durationMs, decay)]),
+  );
 }
 
 export const CLICK = signal(10, (s) => 0.8 * Math.sin(TURN * 1000 * s) * Math.exp(-400 * s));

@@ -1,7 +1,7 @@
 import { doubles } from '../../dsp/doubles';
 import { GrowingList } from '../../dsp/growingList';
 import { portableMath } from '../../math/portableMath';
-import { CANDIDATES, TONAL_FRAME_MS, type LeadCandidates } from './features';
+import { CANDIDATES, PITCH_CLASSES, TONAL_FRAME_MS, type LeadCandidates } from './features';
 import { NOTE_COUNT, type Partials } from './partials';
 
 const LOWEST_LEAD_MIDI = 50;
@@ -14,7 +14,7 @@ const CELLS_PER_SEMITONE = 4;
 const HARMONICS = 6;
 const HARMONIC_DECAY = 0.8;
 const HARMONIC_CELLS = Int32Array.from({ length: HARMONICS }, (_, index) =>
-  Math.round(12 * CELLS_PER_SEMITONE * portableMath.log2(index + 1)),
+  Math.round(PITCH_CLASSES * CELLS_PER_SEMITONE * portableMath.log2(index + 1)),
 );
 const CELL_COUNT = NOTE_COUNT * CELLS_PER_SEMITONE;
 

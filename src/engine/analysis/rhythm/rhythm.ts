@@ -30,7 +30,7 @@ export function* findRhythm(features: Features): Generator<number, Rhythm> {
   const passages = yield* at(0.2, findPassages(accents));
   const danced = yield* at(0.45, atDanceLevel(passages, features, accents));
   const ticks = yield* at(0.6, findTicks(danced, accents.all));
-  const pulses = ticks.flatMap((passage) => supportedRuns(passage, isSilent));
+  const pulses = supportedRuns(ticks, isSilent);
   const onBeat = yield* at(
     0.75,
     forEach(pulses, (pulse) => putOnBeat(pulse, accents, harmony)),

@@ -3,6 +3,7 @@ import { bestCyclePath } from '../../dsp/cyclePath';
 import { clamp, lastIndexAtOrBefore } from '../../math/numbers';
 import { sum } from '../../math/statistics';
 import { FULL_SCALE } from '../analysis';
+import { framesIn } from '../features/features';
 import type { SilenceTest } from './cues';
 import { FEWEST_BEATS, type Run } from './runs';
 
@@ -27,8 +28,9 @@ const CONFIDENCE_REACH_BEATS = 2;
 const START_OR_STOP_COST = 1;
 const SILENT_TICK_COST = 0.2;
 const LEAST_EVIDENCE = 1;
-/** A run that starts and stops where it likes has had more chances to be a coincidence. */
-const EVIDENCE_PER_FREE_END = 0.5;
+/** Speech and noise fall into step now and then, but not both this clearly and for this long. */
+const CONVINCING = { evidence: 2, frames: framesIn(3_000) };
+const FILLING_SHARE = 0.75;
 
 /**
  * A tracker finds peaks in anything, so support is measured at the tempo's own lags and not between
@@ -50,8 +52,25 @@ export function supportAt(frame: number, period: number, accents: Float32Array):
   return count > 0 ? total / count : 0;
 }
 
-/** The stretches of a pulse that the music bears out. */
-export function supportedRuns(ticks: readonly Tick[], isSilent: SilenceTest): Run[] {
+/**
+ * The stretches of each passage's pulse that the music bears out. Brief or faint ones count only in a
+ * song that has a convincing one, or is mostly made of them.
+ */
+export function supportedRuns(pulses: readonly Tick[][], isSilent: SilenceTest): Run[] {
+  const stretches = pulses.flatMap((ticks) => supportedStretches(ticks, isSilent));
+  const runs = stretches.map(({ run }) => run);
+  const isConvincing = ({ run, evidence }: Stretch) =>
+    evidence >= CONVINCING.evidence && run[run.length - 1] - run[0] >= CONVINCING.frames;
+  const fillSong = runs.flat().length >= FILLING_SHARE * pulses.flat().length;
+  return fillSong || stretches.some(isConvincing) ? runs : [];
+}
+
+interface Stretch {
+  readonly run: Run;
+  readonly evidence: number;
+}
+
+function supportedStretches(ticks: readonly Tick[], isSilent: SilenceTest): Stretch[] {
   const frames = ticks.map(({ frame }) => frame);
   const evidence = ticks.map(({ frame, support }, index) =>
     index > 0 && isSilent(frames[index - 1], frame) ? -SILENT_TICK_COST : support - CHANCE_SUPPORT,
@@ -63,16 +82,13 @@ export function supportedRuns(ticks: readonly Tick[], isSilent: SilenceTest): Ru
     jumpCost: () => START_OR_STOP_COST,
     reward: (index, state) => state * evidence[index],
   });
-  const runs: Run[] = [];
+  const stretches: Stretch[] = [];
   for (let start = hasPulse.indexOf(1), end = start; start >= 0; start = hasPulse.indexOf(1, end)) {
     for (end = start; hasPulse[end] === 1;) end++;
-    const freeEnds = Number(start > 0) + Number(end < ticks.length);
-    const needed = LEAST_EVIDENCE + freeEnds * EVIDENCE_PER_FREE_END;
-    if (end - start >= FEWEST_BEATS && sum(evidence, start, end) >= needed) {
-      runs.push(frames.slice(start, end));
-    }
+    const stretch = { run: frames.slice(start, end), evidence: sum(evidence, start, end) };
+    if (end - start >= FEWEST_BEATS && stretch.evidence >= LEAST_EVIDENCE) stretches.push(stretch);
   }
-  return runs;
+  return stretches;
 }
 
 export function confidenceAt(beats: readonly number[], ticks: readonly Tick[]): number[] {
