@@ -47,14 +47,20 @@ async function script(contents: string) {
   return { contentType: 'text/javascript', body: built.outputFiles[0].text };
 }
 
+const bundleScripts = async () => ({
+  '/media.js': await script(WEB_MEDIA),
+  '/engine.worker': await script(`import '@/platform/media/engine.worker';`),
+  '/piece.worker': await script(`import '@/platform/media/piece.worker';`),
+});
+
+let scripts: ReturnType<typeof bundleScripts> | undefined;
+
 /** The web's media engine and its Workers with no screens around them, and a song in the page. */
 export async function openWebMedia(page: Page, song: Uint8Array) {
   const responses: Record<string, { contentType?: string; body: string | Buffer }> = {
     '/': { contentType: 'text/html', body: '<!doctype html>' },
     '/song': { body: Buffer.from(song) },
-    '/media.js': await script(WEB_MEDIA),
-    '/engine.worker': await script(`import '@/platform/media/engine.worker';`),
-    '/piece.worker': await script(`import '@/platform/media/piece.worker';`),
+    ...(await (scripts ??= bundleScripts())),
   };
   await page.route('**', (route) =>
     route.fulfill(responses[new URL(route.request().url()).pathname]),

@@ -4,9 +4,10 @@ import { OUTPUT_RATE_HZ, toOutputFrame, type FrameSpan } from '../stereo';
 import type { Piece } from './piece';
 import { skippablePackets } from './warmUp';
 
-/** About 6 s. A call to the platform's AAC decoder is costly, so its runs are longer. */
-const RUN_FRAMES = 256 * 1024;
-const AAC_RUN_FRAMES = 4 * RUN_FRAMES;
+/** About 4 s: longer costs memory, and shorter costs more decoders started. */
+const RUN_FRAMES = 192 * 1024;
+/** A call to the platform's AAC decoder is costlier still. */
+const AAC_RUN_FRAMES = 1024 * 1024;
 
 /** The packets of a span of the song, with those on either side that decoding it needs. */
 export interface PacketRun extends Pick<Piece, 'encoding' | 'firstSourceFrame' | 'span'> {

@@ -1,6 +1,7 @@
 import { proxy, transfer, wrap } from 'comlink';
 import { clamp, range } from '@/engine/math/numbers';
-import { movedStereo } from '@/media/decoding/acrossThreads';
+import type { AacDecoder } from '@/media/codecs/encoding';
+import { movedStereo, sendFailure } from '@/media/decoding/acrossThreads';
 import type { Piece } from '@/media/decoding/piece';
 import type { EngineWorker } from './engine.worker';
 import type { JobLink, Outcome, RunJob } from './jobs';
@@ -9,6 +10,9 @@ import { decodeAacWithWebAudio } from './webAudioAac';
 
 /** More would only wait for the one thread that analyses. */
 const MAX_PIECE_WORKERS = 3;
+
+export const decodeAacForWorker: AacDecoder = (m4a, rateHz) =>
+  decodeAacWithWebAudio(m4a, rateHz).catch(sendFailure);
 
 /** Posting a view would copy the whole buffer behind it, which may be the whole song. */
 export function withOwnBytes(link: JobLink): JobLink {
@@ -39,7 +43,7 @@ export function startWorkers(onBroken: () => void): RunJob {
   const run = wrap<EngineWorker>(engineWorker);
   const renderers = pieceWorkers.map((worker) => wrap<PieceWorker>(worker));
   const renderOn = (thread: number, piece: Piece) =>
-    renderers[thread](piece, proxy(decodeAacWithWebAudio)).then(movedStereo);
+    renderers[thread](piece, proxy(decodeAacForWorker)).then(movedStereo);
 
   return (job, link) =>
     new Promise((settle, fail) => {

@@ -13,6 +13,7 @@ const COVER = '-map 0 -map 1 -c:v png -disposition:v attached_pic';
 // The least signal-to-error ratio against ffmpeg's own decode. One frame's shift would give 22 dB.
 const EXACT = Infinity;
 const ROUNDED = 100;
+const SIXTEEN_BITS = 60; // Its decoder for layer II works in whole numbers.
 const RESAMPLED = 35; // Two filters differ near the top of the hat's white noise.
 const NOISE_FILLED = 30; // AAC leaves noisy bands to each decoder's random numbers.
 
@@ -24,6 +25,7 @@ const CASES = [
   ['tagged.mp3', `${COVER} ${TAGS} -id3v2_version 3 -write_id3v1 1`, 'mp3', ROUNDED],
   ['48k.mp3', '-ar 48000', 'mp3', RESAMPLED],
   ['mono-8k.mp3', '-ar 8000 -ac 1 -b:a 8k', 'mp3', RESAMPLED],
+  ['layer-2.mp2', '', 'mp3', SIXTEEN_BITS],
   ['mp3-inside.wav', '-c:a libmp3lame', 'mp3', ROUNDED],
   ['tagged.m4a', `${COVER} ${TAGS} -aac_coder fast`, 'm4a-aac', NOISE_FILLED],
   [
@@ -47,11 +49,19 @@ const CASES = [
   ['odd-rate.wav', '-ar 47993', 'wav', RESAMPLED],
 ] as const;
 
+const TAGGED = ['tagged.mp3', 'tagged.m4a', 'tagged.wav'];
+const ODD = ['48k.mp3', 'tagged.m4a', 'mono-alac-96k.m4a', 'u8.wav', 'surround.wav'];
+const WHOLE = ['s16le.wav', ...TAGGED, ...ODD];
+
 let files: Record<string, Uint8Array>;
 let references: Record<string, Uint8Array>;
 
 beforeAll(() => {
-  const outputs = CASES.map(([name, args]) => [name, args.includes('-map') ? args : `-vn ${args}`]);
+  // Five seconds are enough to span two pieces.
+  const outputs = CASES.map(([name, args]) => [
+    name,
+    `${args} ${args.includes('-map') ? '' : '-vn'} ${WHOLE.includes(name) ? '' : '-t 5'}`,
+  ]);
   const cover = ['-f', 'lavfi', '-i', 'testsrc=size=300x300:rate=1:duration=1'];
   files = encode(groove(8), Object.fromEntries(outputs), cover);
 
@@ -78,22 +88,19 @@ test.each(CASES)('%s decodes as ffmpeg does, to the frame', async (name, _, form
   expect(Math.abs(samples.length - reference.length) / 2).toBeLessThanOrEqual(slackFrames);
 });
 
-test.each(['tagged.mp3', 'tagged.m4a', 'tagged.wav'])(
-  '%s gives its tags and length',
-  async (name) => {
-    expect(await engine.inspect(bytesSource(files[name]))).toMatchObject({
-      title: '夜に駆ける/🎵"<b>"',
-      artist: 'Æøå',
-      durationMs: 8_000,
-      sampleRate: 44_100,
-    });
-  },
-);
+test.each(TAGGED)('%s gives its tags and length', async (name) => {
+  expect(await engine.inspect(bytesSource(files[name]))).toMatchObject({
+    title: '夜に駆ける/🎵"<b>"',
+    artist: 'Æøå',
+    durationMs: 8_000,
+    sampleRate: 44_100,
+  });
+});
 
 test('odd files give the tempo, key and beats of a clean one', async () => {
   const clean = await engine.analyse(bytesSource(files['s16le.wav']));
   expect(clean.tempoBpm).toBeCloseTo(120, 0);
-  for (const name of ['48k.mp3', 'tagged.m4a', 'mono-alac-96k.m4a', 'u8.wav', 'surround.wav']) {
+  for (const name of ODD) {
     const { tempoBpm, key, beatsMs } = await engine.analyse(bytesSource(files[name]));
     const missed = clean.beatsMs
       .slice(1, -1)

@@ -46,11 +46,13 @@ function freeFormatSlots(bytes: Uint8Array, at: number): number {
 
 /** The stream that an MPEG header at this place would belong to. */
 export function mpegFormatAt(bytes: Uint8Array, at: number): StreamFormat | null {
-  const stream = wordAt(bytes, at) & STREAM_BITS;
+  const first = wordAt(bytes, at);
+  if (first >>> 21 !== SYNC || (first & BIT_RATE_BITS) === BIT_RATE_BITS) return null;
+  const stream = first & STREAM_BITS;
   const version = (stream >> 19) & 3;
   const layer = 4 - ((stream >> 17) & 3);
   const sampleRateHz = SAMPLE_RATES_HZ[version].at((stream >> 10) & 3);
-  if (stream >>> 21 !== SYNC || layer > 3 || !sampleRateHz) return null;
+  if (layer > 3 || !sampleRateHz) return null;
 
   const framesPerPacket = [384, 1_152, version === MPEG_1 ? 1_152 : 576][layer - 1];
   const slotBytes = layer === 1 ? 4 : 1;

@@ -8,7 +8,7 @@ import type { StreamFormat } from './streamFormat';
 const SYNC_BYTE = 0xff;
 const MAX_PACKET_BYTES = 8_192;
 
-// Junk can look like a header, but hardly like several in a row. The more that is at stake, the more it takes.
+// Junk can look like a header, but hardly like several in a row. Higher stakes take more proof.
 const PACKETS_TO_RESUME = 3;
 const PACKETS_TO_START = 8;
 const PACKETS_TO_REFUSE = 20;
