@@ -16,7 +16,7 @@ export function Disclosure({ label, hint, children }: Props) {
         label={label}
         hint={hint}
         colour={isOpen ? 'accent' : 'text'}
-        endIcon={isOpen ? 'down' : 'forward'}
+        endIcon={isOpen ? 'up' : 'down'}
         isExpanded={isOpen}
         onPress={() => setIsOpen(!isOpen)}
       />

@@ -30,11 +30,17 @@ interface ListRowProps extends Labels {
   readonly onPress: () => void;
   readonly endIcon?: IconName;
   readonly isExpanded?: boolean;
+  readonly isDisabled?: boolean;
 }
 
-export function ListRow({ onPress, endIcon, isExpanded, ...labels }: ListRowProps) {
+export function ListRow({ onPress, endIcon, isExpanded, isDisabled, ...labels }: ListRowProps) {
   return (
-    <Touchable onPress={onPress} aria-expanded={isExpanded} style={styles.row}>
+    <Touchable
+      onPress={onPress}
+      disabled={isDisabled}
+      aria-expanded={isExpanded}
+      style={styles.row}
+    >
       <RowLabels {...labels} />
       {endIcon && <Icon name={endIcon} colour="muted" />}
     </Touchable>

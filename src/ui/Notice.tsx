@@ -1,3 +1,4 @@
+import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { Icon, type IconName } from './Icon';
 import { Column, Row } from './Stack';
@@ -19,7 +20,7 @@ interface Props {
   readonly tone?: keyof typeof TONES;
   readonly icon?: IconName;
   readonly title?: string;
-  readonly children: string;
+  readonly children: ReactNode;
 }
 
 export function Notice({ tone = 'info', icon, title, children }: Props) {

@@ -3,6 +3,7 @@ import { Row } from './Stack';
 import { Text } from './Text';
 import { colours, radius, space } from './theme';
 import { Touchable } from './Touchable';
+import { useHasLargeText } from './useLayout';
 
 export interface SegmentedProps<Choice> {
   readonly label: string;
@@ -22,11 +23,12 @@ export function Segmented<Choice extends string | number>({
   onChoose,
   wraps,
 }: SegmentedProps<Choice>) {
+  const hasLargeText = useHasLargeText();
   return (
     <Row
       role="radiogroup"
       aria-label={label}
-      wraps={wraps}
+      wraps={wraps ?? hasLargeText}
       style={wraps ? styles.chips : styles.group}
     >
       {choices.map((choice) => (

@@ -12,9 +12,14 @@ export function Text({ variant = 'body', colour = 'text', isCentred, style, ...p
     color: colours[colour],
     textAlign: isCentred ? 'center' : 'left',
     flexShrink: 1,
+    minWidth: 0, // Or a browser lets one long word push its neighbours out of a row.
   } as const;
   return (
-    <NativeText maxFontSizeMultiplier={2} style={[typeScale[variant], look, style]} {...props} />
+    <NativeText
+      maxFontSizeMultiplier={variant === 'display' ? 1.4 : 2}
+      style={[typeScale[variant], look, style]}
+      {...props}
+    />
   );
 }
 

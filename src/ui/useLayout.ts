@@ -4,6 +4,7 @@ export type Layout = 'phone' | 'tablet' | 'desktop';
 
 const MIN_TABLET = { width: 720, height: 500 };
 const MIN_DESKTOP_WIDTH = 1200;
+const MIN_LARGE_FONT_SCALE = 1.3;
 
 /** A phone on its side is still a phone. */
 export function useLayout(): Layout {
@@ -15,4 +16,9 @@ export function useLayout(): Layout {
 export function useIsLandscape(): boolean {
   const { width, height } = useWindowDimensions();
   return width > height;
+}
+
+/** The system's text size is so far up that words need the room of pictures and of columns. */
+export function useHasLargeText(): boolean {
+  return useWindowDimensions().fontScale >= MIN_LARGE_FONT_SCALE;
 }

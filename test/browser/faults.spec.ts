@@ -1,6 +1,8 @@
 import { expect, type Page } from '@playwright/test';
-import { test } from '../support/appPage';
+import { WORDS_ONLY, test } from '../support/appPage';
 import { longMp3 } from '../support/songFiles';
+
+test.use(WORDS_ONLY);
 
 /** From now on a write past a file's first piece fails with that error, or with none never ends. */
 function breakWrites(page: Page, errorName?: string) {
@@ -24,6 +26,10 @@ test('killed during an import, in Setup or during an export, the app opens whole
   await app.makeShow();
   await app.button('Export').click();
   await breakWrites(page);
+  await app.button('Save to drive').click();
+  await page.waitForFunction('window.hasBrokenWrite');
+  await page.reload();
+  await breakWrites(page);
   await app.button('Download as zip').click();
   await page.waitForFunction('window.hasBrokenWrite');
 
@@ -37,10 +43,11 @@ test('killed during an import, in Setup or during an export, the app opens whole
   await app.toLibrary();
   await expect(app.button(/^Actions for/)).toHaveCount(1);
   await expect(app.button('2 of 2 free exports left')).toBeVisible();
-  await expect(async () => {
-    expect(Object.keys(await app.filesIn('songs'))).toHaveLength(1);
-    expect(await app.filesIn('scratch')).toEqual({});
-  }).toPass();
+  await app.expectFileCount('songs', 1);
+  await app.expectFileCount('scratch', 0);
+
+  await app.button(/^Night Drive/).click();
+  await app.saveToDrive('USB', /fseq$/); // What is left on the drive is not taken for a show.
 });
 
 test('killed while rerolls are being saved, a show’s seed and lights still belong together', async ({
@@ -58,11 +65,23 @@ test('killed while rerolls are being saved, a show’s seed and lights still bel
   expect(Object.values(fresh)[0].equals(Object.values(survivor)[0])).toBe(true);
 });
 
-test('a drive pulled out mid-write keeps no half show, and costs no export', async ({
+test('a double tap on Export, going back mid-export and a drive pulled out leave no half show, and cost no export', async ({
   app,
   page,
 }) => {
   await app.makeShow();
+  await app.button('Export').click();
+  await app.button('Download as zip').hover();
+  await page.mouse.down({ clickCount: 2 });
+  await page.mouse.up({ clickCount: 2 });
+
+  const releaseWorkers = await app.holdWorkers();
+  await app.button('Save to drive').click();
+  await app.text('Writing the show').waitFor();
+  await page.goBack();
+  await releaseWorkers();
+  await app.text('Cancelled. Nothing was changed.').waitFor();
+
   await app.button('Export').click();
   await breakWrites(page, 'InvalidStateError');
   await app.button('Save to drive').click();
@@ -72,14 +91,13 @@ test('a drive pulled out mid-write keeps no half show, and costs no export', asy
   await expect(app.text('2 of 2 free exports left')).toBeVisible();
 });
 
-test('with the browser’s storage full, an import says so and the library stays whole', async ({
+test('with the browser’s storage full, an import says so, and a show still opens and can be deleted', async ({
   app,
   page,
   context,
 }) => {
   await app.makeShow();
   await app.button('Back').click();
-  await page.waitForFunction(() => navigator.serviceWorker.controller);
   const session = await context.newCDPSession(page);
   await session.send('Storage.overrideQuotaForOrigin', { origin: app.url, quotaSize: 1 });
   await app.importSong({ name: 'other.mp3', bytes: longMp3(6) });
@@ -88,4 +106,7 @@ test('with the browser’s storage full, an import says so and the library stays
   await app.toLibrary();
   await app.button(/^Night Drive/).click();
   await expect(app.button('Ready for the car')).toBeVisible();
+  for (const button of ['Back', 'Actions for Night Drive', 'Delete', 'Delete'])
+    await app.button(button).click();
+  await expect(app.text('Drop in a song to make your first show')).toBeVisible();
 });

@@ -1,14 +1,16 @@
 import { expect, type Page } from '@playwright/test';
 import axe from 'axe-core';
-import { DESKTOP, test } from '../support/appPage';
+import { DESKTOP, test, testSong } from '../support/appPage';
+
+test.use({ drawsStage: false });
 
 const CONTROLS = 'button, input, [role=button], [role=radio], [role=switch], [role=slider]';
 
 /** What axe calls serious or critical, and every control that is under 44 points. */
 async function barriersOn(page: Page): Promise<string[]> {
-  await page.evaluate(axe.source);
+  if (!(await page.evaluate(() => 'axe' in window))) await page.evaluate(axe.source);
   return page.evaluate(async (controls) => {
-    const { violations } = await window.axe.run();
+    const { violations } = await window.axe.run({ resultTypes: ['violations'] });
     const serious = violations.filter(
       ({ impact }) => impact === 'serious' || impact === 'critical',
     );
@@ -75,7 +77,8 @@ for (const [size, options] of Object.entries({ phone: {}, desktop: DESKTOP })) {
 }
 
 test('a show is set up, played and scrubbed with the keyboard alone', async ({ app, page }) => {
-  await app.importSong();
+  await page.keyboard.press('n');
+  await app.pick('Choose a song', testSong());
   const windows = page.getByRole('switch', { name: 'Windows' });
   await page.getByRole('radio', { name: 'Model S' }).press('Space');
   await windows.press('Space');

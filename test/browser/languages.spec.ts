@@ -1,39 +1,70 @@
-import { expect, type Page } from '@playwright/test';
+import { readFileSync, readdirSync } from 'node:fs';
+import { expect } from '@playwright/test';
+import { LIBRARY_FOLDER } from '@/core/sync/fileNames';
 import { LANGUAGES, LANGUAGE_CODES, messagesIn, type Messages } from '@/i18n/languages';
-import { test, type AppPage } from '../support/appPage';
+import licences from '../../assets/licences.json';
+import { WORDS_ONLY, test, type AppPage } from '../support/appPage';
 import { needsTranslating } from '../support/englishWords';
 import { encode, groove } from '../support/songFiles';
 import { readScreen } from '../support/textOnScreen';
 
-test.use({ viewport: { width: 320, height: 568 } });
+test.use({ ...WORDS_ONLY, viewport: { width: 320, height: 568 } });
 
 const TITLE = 'Nova';
+const SYNCED = { folder: 'test/fixtures/releases/0.1.0/sync', title: 'Café 🚗' };
 const NAMES = [
+  `${SYNCED.title} song.mp3 show npm start unlocked`,
+  ...licences.map(({ name, licence }) => `${name} ${licence}`),
   `${TITLE} Afterglow Model S X Y Highland Juniper Cybertruck USB LightShow lightshow fseq wav mp`,
   ...Object.values(LANGUAGES).map(({ name }) => name),
-].join(' ');
+]
+  .join(' ')
+  .replace(/\P{L}+/gu, ' ');
 
-/** Only the words matter here, and drawing the car is most of the cost where there is no GPU. */
-const SKIP_DRAWING = `for (const draw of ['drawArrays', 'drawElements', 'drawArraysInstanced', 'drawElementsInstanced'])
-  WebGL2RenderingContext.prototype[draw] = () => {}`;
+const startingWith = (words: string) => new RegExp(`^${words}`);
 
-/** Keeps an analysis from ending until the returned function is called. */
-async function holdWorkers(page: Page) {
-  const release = await page.evaluateHandle(() => {
-    const { postMessage } = Worker.prototype;
-    const held = [];
-    Worker.prototype.postMessage = function (...message) {
-      held.push([this, message]);
-    };
-    return () => {
-      Worker.prototype.postMessage = postMessage;
-      for (const [worker, message] of held) worker.postMessage(...message);
-    };
-  });
-  return () => release.evaluate((run) => run());
+/** Fills the sync folder with a show that has edits to recover and no song yet, and a damaged file. */
+async function troubleSync({ page }: AppPage): Promise<void> {
+  const shows = readdirSync(SYNCED.folder).filter((name) => name.endsWith('.show'));
+  const files = [
+    ...shows.map((name) => ({ name, bytes: [...readFileSync(`${SYNCED.folder}/${name}`)] })),
+    { name: `${TITLE}.show`, bytes: [1, 2, 3] },
+  ];
+  await page.evaluate(
+    async ([folderName, files]) => {
+      const folder = await (
+        await showDirectoryPicker()
+      ).getDirectoryHandle(folderName, { create: true });
+      for (const { name, bytes } of files) {
+        const file = await folder.getFileHandle(name, { create: true });
+        await new Blob([new Uint8Array(bytes)]).stream().pipeTo(await file.createWritable());
+      }
+    },
+    [LIBRARY_FOLDER, files] as const,
+  );
 }
 
-/** From the Library round a phone's screens and sheets, except the licences, which are not ours to translate. */
+function setFolderPermission({ page }: AppPage, state: PermissionState): Promise<void> {
+  return page.evaluate(
+    `void (FileSystemHandle.prototype.queryPermission = async () => '${state}')`,
+  );
+}
+
+/** A browser has no store, so the store's words are measured in a button and a notice like their own. */
+async function tryInPlaceOf(
+  app: AppPage,
+  shown: string,
+  texts: string[],
+  check: () => Promise<void>,
+) {
+  const holder = (await app.text(shown).elementHandle())!;
+  for (const text of texts) {
+    await holder.evaluate((element, words) => (element.textContent = words), text);
+    await check();
+  }
+}
+
+/** From the Library round a phone's screens, sheets and toasts. */
 async function tour(app: AppPage, t: Messages, check: () => Promise<void>): Promise<void> {
   const { page } = app;
   const { back, close, cancel } = t.common;
@@ -51,12 +82,29 @@ async function tour(app: AppPage, t: Messages, check: () => Promise<void>): Prom
   await visit(t.library.rename, t.common.save, close);
   await app.button(t.library.actionsFor(TITLE)).click();
   await visit(t.library.delete, t.library.deleteMessage, cancel);
-  await visit(t.library.freeExportsLeft(1), t.unlock.devices, back);
+  await visit(t.library.freeExportsLeft(1), t.unlock.devices);
+  await tryInPlaceOf(
+    app,
+    t.unlock.openSettings,
+    [t.unlock.buyFor('1.299,00 kr'), t.unlock.restore],
+    check,
+  );
+  await tryInPlaceOf(app, t.unlock.fromPhone, [Object.values(t.unlock.answers).join(' ')], check);
+  await app.button(back).click();
+
   await visit(t.settings.title, t.settings.privacy);
+  await visit(startingWith(t.settings.licences), 'mpg123', back);
   await page.getByRole('switch').click();
-  await see(t.sync.upToDate);
-  await page.getByRole('switch').click();
-  await see(t.sync.off, back);
+  await visit(startingWith(t.sync.rejected.damaged(1)), t.sync.mendDamaged);
+  await see(t.sync.waits.not_here_yet);
+  await setFolderPermission(app, 'denied');
+  await page.evaluate(() => document.dispatchEvent(new Event('visibilitychange'))); // Sync looks again.
+  await see(t.sync.refusals.no_permission, back);
+  await see(t.sync.turnOnAgain, t.sync.leaveOff);
+  await setFolderPermission(app, 'granted');
+  await app.button(t.library.actionsFor(SYNCED.title)).click();
+  await visit(t.sync.kept.title, t.sync.kept.explanation);
+  await visit(t.sync.kept.discard, t.sync.kept.confirmDiscard, close);
 
   await visit(t.help.title, t.help.lampTestHint);
   await page
@@ -67,13 +115,13 @@ async function tour(app: AppPage, t: Messages, check: () => Promise<void>): Prom
   await visit(t.library.newShow, t.importing.streaming);
   await visit(t.importing.openExisting, t.importing.existingDetail, back);
   await app.button(t.library.newShow).click();
-  const releaseWorkers = await holdWorkers(page);
+  const releaseWorkers = await app.holdWorkers();
   await app.pick(t.importing.choose, { name: `${TITLE}.mp3`, bytes: new Uint8Array(9) });
   await see(t.analysis.heading);
   await releaseWorkers();
   await see(t.problem({ kind: 'song_unreadable' }), back);
 
-  await visit(new RegExp(`^${TITLE}`), t.preview.reroll);
+  await visit(startingWith(TITLE), t.preview.reroll);
   await visit(t.preview.play, t.preview.flashMessage, cancel);
   await visit(t.budgets.states.ok, t.budgets.ownRules, close);
   await visit(t.preview.options, t.preview.delayHint, close);
@@ -82,6 +130,10 @@ async function tour(app: AppPage, t: Messages, check: () => Promise<void>): Prom
   await visit(t.video.title, t.video.titleCardHint);
   await visit(t.video.render, t.video.keepOpen, back);
   await visit(t.exporting.title, t.exporting.steps.open);
+  const finishExport = await app.holdWorkers();
+  await visit(t.exporting.download, t.exporting.writing, cancel);
+  await finishExport();
+  await see(t.problem({ kind: 'cancelled' }));
   await visit(t.exporting.saveToDrive, t.exporting.takenTitle);
   await visit(t.exporting.replace, t.exporting.delivered.saved.detail);
 
@@ -95,15 +147,14 @@ test('at 320 points, no text is clipped, broken or left in English in any langua
   app,
   page,
 }) => {
-  await page.addInitScript(SKIP_DRAWING);
-  await page.evaluate(SKIP_DRAWING);
   const song = {
     name: `${TITLE}.mp3`,
     bytes: encode(groove(12), { 'a.mp3': '-b:a 96k' })['a.mp3'],
   };
   await app.makeShow({ song, car: 'Model X', turnOn: ['Falcon doors'] });
   await app.saveToDrive('USB', /fseq$/);
-  await app.toLibrary();
+  await troubleSync(app);
+  await app.button('Done').click();
 
   const english = new Set<string>();
   for (const language of LANGUAGE_CODES) {

@@ -1,24 +1,30 @@
 import { readFileSync } from 'node:fs';
 import { expect } from '@playwright/test';
-import { AppPage, DESKTOP, test, testSong } from '../support/appPage';
+import { AppPage, DESKTOP, WORDS_ONLY, test, testSong } from '../support/appPage';
 import { encode, groove, longMp3 } from '../support/songFiles';
 import { fseqOf, painted, type Stroke } from '../support/timelines';
 
 const FSEQ = 'LightShow/lightshow.fseq';
 
-test('shows are renamed, duplicated, found and deleted, and the song goes with the last', async ({
+test.use(WORDS_ONLY);
+
+test('shows age, are renamed, duplicated, found and deleted, and the song goes with the last', async ({
   app,
   page,
 }) => {
-  const title = '<b>Köln</b> / "2am" 🚗';
+  const title = '<b>Köln</b> / "2am" 🚗 WEIHNACHTSMARKTWOCHENENDMUSIKWUNSCH';
   const act = async (name: string, action: string) => {
     await app.button(`Actions for ${name}`).click();
     await app.button(action).click();
   };
+  await page.clock.install();
+  await app.toLibrary();
   await app.makeShow();
   await app.button('Back').click();
+  await page.clock.fastForward('02:00:00');
+  await app.text('Edited 2 hours ago').waitFor();
   await act('Night Drive', 'Duplicate');
-  await act('Copy of Night Drive', 'Rename');
+  await act('Night Drive (2)', 'Rename');
   await app.field('Title').fill(title);
   await page.keyboard.press('Enter');
   await page.getByRole('searchbox').fill('koln');
@@ -29,15 +35,16 @@ test('shows are renamed, duplicated, found and deleted, and the song goes with t
 
   await app.toLibrary();
   for (const name of [title, 'Night Drive']) {
-    expect(Object.keys(await app.filesIn('songs'))).toHaveLength(1);
+    await app.expectFileCount('songs', 1);
     await act(name, 'Delete');
     await app.text('This can’t be undone').waitFor();
+    await expect(app.button('Close')).toBeInViewport({ ratio: 1 });
     await app.button('Delete').click();
   }
   await expect(app.text('Drop in a song to make your first show')).toBeVisible();
   await page.goto(link);
   await expect(app.text('This show is no longer in your library')).toBeVisible();
-  expect(await app.filesIn('songs')).toEqual({});
+  await app.expectFileCount('songs', 0);
   await app.button('Go to the Library').click();
   await expect(app.button('New Show')).toBeVisible();
 });
@@ -53,10 +60,10 @@ test('Cancel stops an analysis and keeps nothing, and an unreadable file is name
     bytes: Buffer.from('not music'.repeat(500)),
   });
   await expect(app.text("This file can't be read")).toBeVisible();
-  expect(await app.filesIn('songs')).toEqual({});
+  await app.expectFileCount('songs', 0);
 });
 
-test('Setup remembers the car, refuses a bad seed, and trims a stored show', async ({
+test('Setup remembers the car, refuses a bad seed or time, and trims a stored show', async ({
   app,
   page,
 }) => {
@@ -64,8 +71,16 @@ test('Setup remembers the car, refuses a bad seed, and trims a stored show', asy
   await app.button('Setup').click();
   await expect(page.getByRole('switch', { name: 'Falcon doors' })).toHaveCount(0);
   await app.field('Seed').fill('1.5');
-  await expect(app.button('Apply')).toBeDisabled();
+  await app.button('Apply').click();
+  await expect(page.getByRole('dialog')).toContainText('Type a whole number');
+  await app.button('OK').click();
   await app.field('Seed').fill('1,234');
+  await app.field('End').clear();
+  await app.field('End').pressSequentially('5:00');
+  await expect(page.getByRole('slider', { name: 'Trim the end' })).toHaveAttribute(
+    'aria-valuetext',
+    '0:20.0',
+  );
   await app.field('Start').fill('0:04');
   await app.field('End').fill('14,0');
   await page.getByRole('radio', { name: 'Half tempo' }).click();
@@ -84,32 +99,52 @@ test('Setup remembers the car, refuses a bad seed, and trims a stored show', asy
   await expect(page.getByRole('radio', { name: 'Cybertruck' })).toBeChecked();
 });
 
-test('an existing sequence is re-exported as it is, and a failing one is explained', async ({
+test('an existing sequence outlasts a wrong song and is re-exported as it is, and a failing one is explained', async ({
   app,
 }) => {
-  const open = async (strokes: Stroke[]) => {
-    const bytes = fseqOf(painted(20_000, [['brake', 255, 0, 500], ...strokes]));
+  const sequenceFile = (durationMs: number, ...strokes: Stroke[]) => ({
+    name: 'theirs.fseq',
+    bytes: fseqOf(painted(durationMs, [['brake', 255, 0, 500], ...strokes])),
+  });
+  const toOpenScreen = async () => {
     await app.button('New Show').click();
     await app.button('Open an existing show').click();
-    await app.pick('Choose the sequence', { name: 'theirs.fseq', bytes });
-    await app.pick('Choose its song', testSong());
-    await app.button('Open show').click();
-    return bytes;
+    await app.button('Choose the sequence').waitFor();
   };
-  const sequence = await open([]);
-  expect((await app.saveToDrive())[FSEQ].equals(sequence)).toBe(true);
+  const sound = sequenceFile(20_000);
+  await toOpenScreen();
+  await app.pick('Choose the sequence', testSong());
+  await app.text('This file isn’t a light show sequence').waitFor();
+  await app.button('OK').click();
+  await app.pick('Choose the sequence', sound);
+  await app.pick('Choose its song', sound);
+  await app.pick('Choose another song', testSong());
+  await app.button('Open show').click();
+  expect((await app.saveToDrive('USB', /fseq$/))[FSEQ].equals(sound.bytes)).toBe(true);
 
-  await app.toLibrary();
-  await open([0, 1, 2, 3].map((index) => ['charge_port', 63, index * 2_000, index * 2_000 + 500]));
+  await app.button('Done').click();
+  await toOpenScreen();
+  const openings = [0, 2_000, 4_000, 6_000].map((atMs): Stroke => [
+    'charge_port',
+    63,
+    atMs,
+    atMs + 500,
+  ]);
+  await app.drop(sequenceFile(40_000, ...openings));
+  await app.button('Choose its song').waitFor();
+  await app.drop(testSong());
+  await app.text('The sequence runs 0:40 and the song 0:20').waitFor();
+  await app.button('Open show').click();
   await app.button('Export').click();
   await expect(app.text('Charge port: 4 commands, limit 3')).toBeVisible();
-  await expect(app.button('Save to drive')).toBeDisabled();
+  await expect(app.button('Save to drive')).toHaveCount(0);
 });
 
 test('the lamp test exports free, and replacing it on the drive asks first', async ({ app }) => {
   await app.button('Help').click();
   await app.button(/^Lamp test/).click();
   await app.saveToDrive('USB', /fseq$/);
+  await app.button('Export again').click();
   await app.button('Save to drive').click();
   await app.button('Add as “Lamp-test”').click();
   await app.text('Lamp-test.fseq').waitFor();
@@ -117,7 +152,7 @@ test('the lamp test exports free, and replacing it on the drive asks first', asy
     'LightShow/Lamp-test.fseq',
     FSEQ,
   ]);
-  await app.toLibrary();
+  await app.button('Done').click();
   await expect(app.button('2 of 2 free exports left')).toBeVisible();
 });
 
@@ -165,19 +200,9 @@ test('a second tab says so, and takes over when the first closes', async ({
 test.describe('on a desktop', () => {
   test.use({ ...DESKTOP, build: 'web-unlocked' });
 
-  test('the self-hosted edition is unlocked, and takes a dropped song', async ({ app, page }) => {
+  test('the self-hosted edition is unlocked, and takes a dropped song', async ({ app }) => {
     await expect(app.button('Unlocked')).toBeVisible();
-    const dataTransfer = await page.evaluateHandle(
-      (bytes) => {
-        const transfer = new DataTransfer();
-        transfer.items.add(new File([new Uint8Array(bytes)], 'dropped.mp3'));
-        return transfer;
-      },
-      [...testSong().bytes],
-    );
-    await page.dispatchEvent('body', 'dragover', { dataTransfer });
-    await expect(app.text('Drop the song to make a show')).toBeVisible();
-    await page.dispatchEvent('body', 'drop', { dataTransfer });
+    await app.drop(testSong(), () => app.text('Drop the song to make a show').waitFor());
     await expect(app.field('Title')).toHaveValue('Night Drive');
   });
 });

@@ -49,7 +49,7 @@ test('Save to drive survives backing out and a full drive, and asks before repla
 
   Object.assign(phoneFiles, { pickedFolder: '/volumes/USB', isFull: true });
   await tap('Save to drive');
-  await see(/isn’t enough free space/);
+  await see(/The drive is full/);
   expect(onDrive()).toEqual([]);
   await tap('OK');
 
@@ -59,6 +59,7 @@ test('Save to drive survives backing out and a full drive, and asks before repla
   expect(onDrive()).toEqual(['LightShow/lightshow.fseq', 'LightShow/lightshow.wav']);
 
   phoneFiles.pickedFolder = '/volumes/USB/LightShow';
+  await tap('Export again');
   await tap('Save to drive');
   await tap('Add as “Night-Drive”');
   await see('Night-Drive.fseq');

@@ -15,6 +15,9 @@ export function testSong(): Upload {
   return (cachedSong ??= { name: 'track01.mp3', bytes: encode(groove(20), tagged)['song.mp3'] });
 }
 
+const SKIP_DRAWING = `for (const draw of ['drawArrays', 'drawElements', 'drawArraysInstanced', 'drawElementsInstanced'])
+  WebGL2RenderingContext.prototype[draw] = () => {}`;
+
 /** The web app, used as a person uses it: by roles and the words on the screen. */
 export class AppPage {
   constructor(
@@ -61,6 +64,17 @@ export class AppPage {
     );
   }
 
+  async drop({ name, bytes }: Upload, whileOver?: () => Promise<void>): Promise<void> {
+    const dataTransfer = await this.page.evaluateHandle(`{
+      const transfer = new DataTransfer();
+      transfer.items.add(new File([Uint8Array.fromBase64('${Buffer.from(bytes).toString('base64')}')], ${JSON.stringify(name)}));
+      transfer;
+    }`);
+    await this.page.dispatchEvent('body', 'dragover', { dataTransfer });
+    await whileOver?.();
+    await this.page.dispatchEvent('body', 'drop', { dataTransfer });
+  }
+
   /** From the Library as far as the analysis. */
   async importSong(song: Upload | string = testSong()): Promise<void> {
     await this.button('New Show').click();
@@ -92,6 +106,22 @@ export class AppPage {
     return this.filesIn(drive, names);
   }
 
+  /** Keeps an analysis or an export from ending until the returned function is called. */
+  async holdWorkers(): Promise<() => Promise<void>> {
+    await this.page.evaluate(`{
+      const { postMessage } = Worker.prototype;
+      const held = [];
+      Worker.prototype.postMessage = function (...message) {
+        held.push(() => this.postMessage(...message));
+      };
+      void (window.releaseWorkers = () => {
+        Worker.prototype.postMessage = postMessage;
+        for (const send of held) send();
+      });
+    }`);
+    return () => this.page.evaluate('releaseWorkers()');
+  }
+
   /** The files in a folder of the browser's storage, by path. */
   async filesIn(folder: string, names = /./): Promise<Record<string, Buffer>> {
     const files: [string, string][] = await this.page.evaluate(`(async () => {
@@ -108,6 +138,13 @@ export class AppPage {
     return Object.fromEntries(
       files.sort().map(([path, base64]) => [path, Buffer.from(base64, 'base64')]),
     );
+  }
+
+  /** Waits until a folder holds this many files, since the app clears up in the background. */
+  async expectFileCount(folder: string, count: number): Promise<void> {
+    await expect(async () =>
+      expect(Object.keys(await this.filesIn(folder))).toHaveLength(count),
+    ).toPass({ timeout: 30_000 });
   }
 
   /** Presses the waveform `x` points in, and waits for the stage to follow. */
@@ -128,10 +165,18 @@ export class AppPage {
   }
 }
 
+interface Options {
+  build: 'web' | 'web-unlocked';
+  /** Drawing the car is most of a test's cost where there is no GPU. */
+  drawsStage: boolean;
+}
+
 /** Gives a test the app on an empty library, and fails it on any uncaught error. */
-export const test = base.extend<{ app: AppPage; build: 'web' | 'web-unlocked' }>({
+export const test = base.extend<Options & { app: AppPage }>({
   build: ['web', { option: true }],
-  async app({ page, build }, run) {
+  drawsStage: [true, { option: true }],
+  async app({ page, build, drawsStage }, run) {
+    if (!drawsStage) await page.context().addInitScript(SKIP_DRAWING);
     const server = await serve(`dist/${build}`, 0);
     const errors: string[] = [];
     page.on('pageerror', (error) => errors.push(error.stack ?? error.message));
@@ -145,3 +190,6 @@ export const test = base.extend<{ app: AppPage; build: 'web' | 'web-unlocked' }>
 
 export const TABLET = { viewport: { width: 1024, height: 768 } };
 export const DESKTOP = { viewport: { width: 1440, height: 900 } };
+
+/** For tests that look neither at the stage's picture nor at the offline cache. */
+export const WORDS_ONLY = { drawsStage: false, serviceWorkers: 'block' } as const;

@@ -1,4 +1,4 @@
-import { action, makeObservable, observableRef } from 'mobx';
+import { makeObservable, observableRef, runInAction } from 'mobx';
 import { problemOf, type Problem } from '../failure';
 import type { Platform } from '../ports/platform';
 import type { OpenShow } from '../preview/openShow';
@@ -14,32 +14,44 @@ export interface Delivery {
 
 export type ExportOutcome =
   | Delivery
-  | { kind: 'previewOnly' | 'invalid' | 'locked' | 'busy' | 'dismissed' }
+  | { kind: 'previewOnly' | 'invalid' | 'locked' | 'busy' | 'dismissed' | 'cancelled' }
   | { kind: 'failed'; problem: Problem };
+
+interface ShareRequest {
+  readonly baseName?: string;
+  /** Asks the user, where the device cannot say whether they shared or backed out. */
+  readonly wasSent?: () => Promise<boolean>;
+}
+
+/** `waiting` is for the user or the system: a picker, a question or the share sheet. */
+type Activity = { kind: 'idle' | 'waiting' } | { kind: 'writing'; fraction: number };
 
 /** Validates, checks the entitlement, writes and hands over, in that order and one show at a time. */
 export class Exporter {
-  /** From 0 to 1 while an export runs, else null. */
-  progress: number | null = null;
+  activity: Activity = { kind: 'idle' };
   private running: AbortController | undefined;
 
   constructor(
     private readonly platform: Platform,
     private readonly licence: Licence,
   ) {
-    makeObservable<this, 'setProgress'>(this, { progress: observableRef, setProgress: action });
+    makeObservable(this, { activity: observableRef });
   }
 
-  /** `wasSent` asks the user, where the device cannot say whether they shared or backed out. */
-  share(show: OpenShow, wasSent?: () => Promise<true | undefined>): Promise<ExportOutcome> {
+  share(
+    show: OpenShow,
+    { baseName = DEFAULT_BASE_NAME, wasSent }: ShareRequest = {},
+  ): Promise<ExportOutcome> {
     const { scratch, shareSheet } = this.platform;
     return this.export(show, async (job) => {
-      await writeShowFiles(await scratch.subfolder(SHOW_FOLDER), DEFAULT_BASE_NAME, job);
+      job.onProgress?.(0);
+      await scratch.remove(SHOW_FOLDER); // It may hold the last show, under another name.
+      await writeShowFiles(await scratch.subfolder(SHOW_FOLDER), baseName, job);
+      this.report({ kind: 'waiting' });
       const result = await shareSheet.offer({ name: SHOW_FOLDER, isFolder: true });
       if (result === 'dismissed') return undefined;
       if (result === 'unconfirmed' && !(await wasSent?.())) return undefined;
-      const way = result === 'unconfirmed' ? 'shared' : result;
-      return { kind: 'delivered', way, baseName: DEFAULT_BASE_NAME };
+      return { kind: 'delivered', way: result === 'unconfirmed' ? 'shared' : result, baseName };
     });
   }
 
@@ -67,7 +79,7 @@ export class Exporter {
     if (isCounted && !this.licence.mayExport(show.id)) return { kind: 'locked' };
 
     const { signal } = (this.running = new AbortController());
-    this.setProgress(0);
+    this.report({ kind: 'waiting' });
     try {
       const delivery = await deliver({
         timeline: take.timeline,
@@ -77,20 +89,22 @@ export class Exporter {
         media: this.platform.media,
         signal,
         onProgress: (fraction) => {
-          if (this.running?.signal === signal) this.setProgress(fraction);
+          if (this.running?.signal === signal) this.report({ kind: 'writing', fraction });
         },
       });
-      if (delivery && isCounted) await this.licence.countExport(show.id); // Backing out costs nothing.
-      return delivery ?? { kind: 'dismissed' };
+      if (!delivery) return { kind: 'dismissed' }; // Backing out costs nothing.
+      // The user has the show, even if this device is too full to note it. It then goes uncounted.
+      if (isCounted) await Promise.allSettled([this.licence.countExport(show.id)]);
+      return delivery;
     } catch (error) {
-      return signal.aborted ? { kind: 'dismissed' } : { kind: 'failed', problem: problemOf(error) };
+      return signal.aborted ? { kind: 'cancelled' } : { kind: 'failed', problem: problemOf(error) };
     } finally {
       this.running = undefined;
-      this.setProgress(null);
+      this.report({ kind: 'idle' });
     }
   }
 
-  private setProgress(progress: number | null): void {
-    this.progress = progress;
+  private report(activity: Activity): void {
+    runInAction(() => (this.activity = activity));
   }
 }

@@ -1,16 +1,14 @@
-import { copyBytes } from '../copyBytes';
-import { Failure } from '../failure';
+import { Failure, stopIfCancelled } from '../failure';
+import type { ByteSource } from '../ports/bytes';
 import type { Folder } from '../ports/files';
 import { baseNameFor, filesOfShow, unusedName } from './driveNames';
-import {
-  DEFAULT_BASE_NAME,
-  SHOW_FOLDER,
-  removeQuietly,
-  writeShowFiles,
-  type ExportJob,
-} from './showFiles';
+import { replaceShow } from './replaceShow';
+import { SHOW_FOLDER, writeShowFiles, type ExportJob } from './showFiles';
 
 const DASHCAM_FOLDER = 'TeslaCam';
+
+/** A wav opens with "RIFF" and the size of the rest, which is all ones where it was not known. */
+const RIFF = { sizeAt: 4, headerBytes: 8, unknownSize: 0xffff_ffff };
 
 /** What only the user can decide about a drive. */
 export interface DriveQuestions {
@@ -21,87 +19,64 @@ export interface DriveQuestions {
 }
 
 export interface DriveRequest {
+  readonly baseName: string;
+  /** Names the files instead, where the show goes beside one that has `baseName`. */
   readonly title: string;
-  /** Names the files after the show, which newer car software lists beside others. */
-  readonly usesOwnName: boolean;
   readonly ask: DriveQuestions;
 }
 
-async function copyFiles(
-  folder: Folder,
-  from: readonly string[],
-  to: readonly string[],
-): Promise<void> {
-  for (const [index, name] of from.entries()) {
-    const file = await folder.open(name);
-    if (!file) throw new Failure({ kind: 'write_failed', detail: name });
-    await folder.write(to[index], (sink) => copyBytes(file, sink));
-  }
+/** The user may pick the drive or its show folder. Gives undefined when they back out. */
+async function openShowFolder(picked: Folder, ask: DriveQuestions): Promise<Folder | undefined> {
+  const inside = (await picked.list()).flatMap(({ name, isFolder }) => (isFolder ? name : []));
+  const spelledLike = (wanted: string) => (name: string) =>
+    name.toLowerCase() === wanted.toLowerCase();
+  const isDashcamDrive = [picked.name, ...inside].some(spelledLike(DASHCAM_FOLDER));
+  if (isDashcamDrive && !(await ask.saveBesideDashcam())) return undefined;
+  if (inside.includes(SHOW_FOLDER)) return picked.subfolder(SHOW_FOLDER);
+
+  // The picked name may be the drive's own label, such as LIGHTSHOW, which does no harm.
+  const misspelled = inside.find(spelledLike(SHOW_FOLDER));
+  if (misspelled) throw new Failure({ kind: 'folder_misspelled', name: misspelled });
+  return picked.name === SHOW_FOLDER ? picked : picked.subfolder(SHOW_FOLDER);
 }
 
-/**
- * Android cannot rename on a drive, so the old show is copied aside first. A whole copy of it is
- * then on the drive at every moment, even if the drive is pulled out.
- */
-async function replaceShow(
-  folder: Folder,
-  baseName: string,
-  fileNames: readonly string[],
-  job: ExportJob,
-): Promise<void> {
-  const oldNames = filesOfShow(baseName, fileNames);
-  const asideName = unusedName(`${baseName}-previous`, fileNames);
-  const asideNames = oldNames.map((name) => asideName + name.slice(baseName.length));
-  try {
-    await copyFiles(folder, oldNames, asideNames);
-  } catch (error) {
-    await removeQuietly(folder, asideNames);
-    throw error;
-  }
-  try {
-    for (const name of oldNames) await folder.remove(name);
-    await writeShowFiles(folder, baseName, job);
-  } catch (error) {
-    const spare = await copyFiles(folder, asideNames, oldNames).then(
-      () => asideNames,
-      () => oldNames,
-    );
-    await removeQuietly(folder, spare);
-    throw error;
-  }
-  await removeQuietly(folder, asideNames);
+async function isCutShort(wav: ByteSource): Promise<boolean> {
+  if (wav.size < RIFF.headerBytes) return true;
+  const { buffer, byteOffset } = await wav.read(0, RIFF.headerBytes);
+  const promised = new DataView(buffer, byteOffset).getUint32(RIFF.sizeAt, true);
+  return promised !== RIFF.unknownSize && wav.size < promised;
+}
+
+/** A drive that was pulled out, or an app that was killed, leaves part of a wav and no sequence. */
+async function clearUnfinishedShow(folder: Folder, baseName: string): Promise<void> {
+  const wavName = `${baseName}.wav`;
+  const isAlone = filesOfShow(baseName, await fileNamesIn(folder)).join() === wavName;
+  const wav = isAlone && (await folder.open(wavName));
+  if (wav && (await isCutShort(wav))) await folder.remove(wavName);
+}
+
+async function fileNamesIn(folder: Folder): Promise<string[]> {
+  return (await folder.list()).map(({ name }) => name);
 }
 
 /** Writes a show onto a picked drive. Gives its base name, or undefined when the user backed out. */
 export async function saveToDrive(
   picked: Folder,
-  { title, usesOwnName, ask }: DriveRequest,
+  { baseName: wantedName, title, ask }: DriveRequest,
   job: ExportJob,
 ): Promise<string | undefined> {
-  const folderNames = [
-    picked.name,
-    ...(await picked.list()).flatMap(({ name, isFolder }) => (isFolder ? name : [])),
-  ];
-  const findFolder = (wanted: string) =>
-    folderNames.find((name) => name.toLowerCase() === wanted.toLowerCase());
-  if (findFolder(DASHCAM_FOLDER) && !(await ask.saveBesideDashcam())) return undefined;
+  const folder = await openShowFolder(picked, ask);
+  if (!folder) return undefined;
+  await clearUnfinishedShow(folder, wantedName);
 
-  const hasShowFolder = folderNames.slice(1).includes(SHOW_FOLDER);
-  // The picked name may be the drive's own label, such as LIGHTSHOW, which does no harm.
-  const misspelled =
-    !hasShowFolder &&
-    folderNames.slice(1).find((name) => name.toLowerCase() === SHOW_FOLDER.toLowerCase());
-  if (misspelled) throw new Failure({ kind: 'folder_misspelled', name: misspelled });
-  const isShowFolder = picked.name === SHOW_FOLDER && !hasShowFolder;
-  const folder = isShowFolder ? picked : await picked.subfolder(SHOW_FOLDER);
-
-  const fileNames = (await folder.list()).map(({ name }) => name);
-  const wantedName = usesOwnName ? baseNameFor(title) : DEFAULT_BASE_NAME;
+  const fileNames = await fileNamesIn(folder);
   const freeName = unusedName(baseNameFor(title), fileNames);
   const isTaken = filesOfShow(wantedName, fileNames).length > 0;
   const choice = isTaken ? await ask.nameTaken(wantedName, freeName) : 'add';
   if (!choice) return undefined;
 
+  stopIfCancelled(job.signal);
+  job.onProgress?.(0);
   const baseName = choice === 'keepBoth' ? freeName : wantedName;
   if (choice === 'replace') await replaceShow(folder, baseName, fileNames, job);
   else await writeShowFiles(folder, baseName, job);

@@ -17,8 +17,8 @@ export interface Draft extends ImportedSong {
 
 type State =
   | { kind: 'idle' }
-  | { kind: 'analysing'; fileName: string; progress: AnalysisProgress }
-  | { kind: 'refused'; fileName: string; problem: Problem }
+  | { kind: 'analysing'; fileName: string; sequence?: Timeline; progress: AnalysisProgress }
+  | { kind: 'refused'; fileName: string; sequence?: Timeline; problem: Problem }
   | { kind: 'ready'; draft: Draft };
 
 /** The way from a picked song to a stored show. Until its last step, the library holds nothing of it. */
@@ -45,7 +45,7 @@ export class NewShow {
       if (!signal.aborted) runInAction(() => (this.state = state));
     };
     const onProgress = (progress: AnalysisProgress) =>
-      reach({ kind: 'analysing', fileName, progress });
+      reach({ kind: 'analysing', fileName, sequence, progress });
 
     onProgress({ stage: 'decode', fraction: 0 });
     return this.inTurn(async () => {
@@ -55,7 +55,7 @@ export class NewShow {
         const imported = await importSong(file, this.platform.media, this.library, control);
         reach({ kind: 'ready', draft: { ...imported, sequence } });
       } catch (error) {
-        reach({ kind: 'refused', fileName, problem: problemOf(error) });
+        reach({ kind: 'refused', fileName, sequence, problem: problemOf(error) });
       } finally {
         file.release();
       }

@@ -57,6 +57,16 @@ export function tidyTitle(text: string): string {
     .trim();
 }
 
+/** "Night Drive (2)", or the next number that no show has. */
+export function titleOfCopy(title: string, takenTitles: readonly string[]): string {
+  const original = title.replace(/ \(\d{1,3}\)$/, '');
+  for (let number = 2; ; number++) {
+    const ending = ` (${number})`;
+    const copy = tidyTitle(original.slice(0, MAX_TITLE_LENGTH - ending.length)) + ending;
+    if (!takenTitles.includes(copy)) return copy;
+  }
+}
+
 /** The time to stamp on a change to `show`. It is always later, even on a clock that is behind. */
 export function nextStamp(show: Pick<Show, 'updatedAt'>, nowMs: number): string {
   return new Date(Math.max(nowMs, Date.parse(show.updatedAt) + 1)).toISOString();

@@ -1,13 +1,12 @@
 import { StyleSheet } from 'react-native';
 import { useMessages } from '@/i18n/useMessages';
-import { Card } from '@/ui/Card';
-import { Row } from '@/ui/Stack';
+import { Column, Row } from '@/ui/Stack';
 import { Text } from '@/ui/Text';
 
 export function CarSteps() {
   const t = useMessages();
   return (
-    <Card role="list">
+    <Column role="list" gap="m">
       {Object.values(t.exporting.steps).map((step, index) => (
         <Row key={step} role="listitem" gap="m" style={styles.step}>
           <Text variant="strong" colour="accent" style={styles.number}>
@@ -16,7 +15,7 @@ export function CarSteps() {
           <Text>{step}</Text>
         </Row>
       ))}
-    </Card>
+    </Column>
   );
 }
 

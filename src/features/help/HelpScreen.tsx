@@ -1,4 +1,5 @@
 import { router } from 'expo-router';
+import type { ReactNode } from 'react';
 import { DEFAULT_BASE_NAME } from '@/core/export/showFiles';
 import { LAMP_TEST_ID } from '@/core/preview/showSource';
 import { useMessages } from '@/i18n/useMessages';
@@ -7,17 +8,21 @@ import { Disclosure } from '@/ui/Disclosure';
 import { ListRow } from '@/ui/ListRow';
 import { Columns, Page, Screen } from '@/ui/Screen';
 import { Text } from '@/ui/Text';
+import { CarSteps } from '../export/CarSteps';
 import { DriveLayout } from '../export/DriveLayout';
 import { Header } from '../shell/Header';
 import { showPath } from '../shell/navigation';
 
-function Questions({
-  entries,
-}: {
+interface QuestionsProps {
   readonly entries: Record<string, { question: string; answer: string }>;
-}) {
+  /** Comes first. */
+  readonly children?: ReactNode;
+}
+
+function Questions({ entries, children }: QuestionsProps) {
   return (
     <Card>
+      {children}
       {Object.entries(entries).map(([key, { question, answer }]) => (
         <Disclosure key={key} label={question}>
           <Text selectable>{answer}</Text>
@@ -42,7 +47,11 @@ export function HelpScreen() {
                 <Questions entries={drive.entries} />
               </Group>
               <Group title={car.title}>
-                <Questions entries={car.entries} />
+                <Questions entries={car.entries}>
+                  <Disclosure label={t.help.howToStart}>
+                    <CarSteps />
+                  </Disclosure>
+                </Questions>
               </Group>
             </>
           }

@@ -12,11 +12,17 @@ import { Message } from '@/ui/Message';
 import { colours, radius, space } from '@/ui/theme';
 import { useApp } from '../shell/useApp';
 import { useAttempt } from '../shell/useAttempt';
+import type { SongPurpose } from './useChooseSong';
 
 const isSequence = ({ name }: PickedFile) => /\.fseq$/i.test(name);
 
+interface Props extends SongPurpose {
+  /** For a screen that can wait for the song. */
+  readonly onSequenceAlone?: (file: PickedFile) => Promise<void>;
+}
+
 /** Lets the whole screen take a dropped song, alone or with its sequence. */
-export function DropTarget({ onBegun }: { readonly onBegun?: () => void }) {
+export function DropTarget({ sequence, onBegun, onSequenceAlone }: Props) {
   const t = useMessages();
   const attempt = useAttempt();
   const { ask } = useDialogs();
@@ -26,9 +32,10 @@ export function DropTarget({ onBegun }: { readonly onBegun?: () => void }) {
 
   const take = async (files: PickedFile[]) => {
     const song = files.find((file) => !isSequence(file));
-    const sequence = files.find(isSequence);
+    const sequenceFile = files.find(isSequence);
+    if (!song && sequenceFile && onSequenceAlone) return onSequenceAlone(sequenceFile);
     if (!song) return ask({ title: t.importing.openExisting, message: t.importing.dropBoth });
-    void newShow.begin(song, sequence && (await readSequence(sequence)));
+    void newShow.begin(song, sequenceFile ? await readSequence(sequenceFile) : sequence);
     onBegun?.();
   };
   const onDrop = useLatestCallback((files: PickedFile[]) => attempt(take(files)));

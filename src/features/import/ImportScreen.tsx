@@ -10,16 +10,15 @@ import { Column } from '@/ui/Stack';
 import { colours, radius, space } from '@/ui/theme';
 import { useLayout } from '@/ui/useLayout';
 import { Header } from '../shell/Header';
+import { toAnalysis } from '../shell/navigation';
 import { DropTarget } from './DropTarget';
 import { useChooseSong } from './useChooseSong';
-
-export const toAnalysis = () => router.replace('/analysis');
 
 export function ImportScreen() {
   const t = useMessages();
   const isPhone = useLayout() === 'phone';
   const takesDrops = Platform.OS === 'web' && !isPhone;
-  const chooseSong = useChooseSong(toAnalysis);
+  const chooseSong = useChooseSong({ onBegun: toAnalysis });
   const actions = (
     <>
       <Button look="primary" icon="song" label={t.importing.choose} onPress={chooseSong} />

@@ -2,6 +2,7 @@ import { router } from 'expo-router';
 import { observer } from 'mobx-react-lite';
 import { useDeferredValue, useState } from 'react';
 import { StyleSheet } from 'react-native';
+import useLatestCallback from 'use-latest-callback';
 import { SAMPLE_ID } from '@/core/preview/showSource';
 import { useMessages } from '@/i18n/useMessages';
 import { Button, IconButton } from '@/ui/Button';
@@ -17,11 +18,13 @@ import { PreviewPane } from '../preview/PreviewScreen';
 import { usePageTitle } from '../shell/Header';
 import { showPath } from '../shell/navigation';
 import { useApp } from '../shell/useApp';
+import { useKeys } from '../shell/useKeys';
 import { WithShow } from '../show/WithShow';
 import { useLicenceStatus } from '../unlock/useLicenceStatus';
 import { ShowList } from './ShowList';
 
 const openShow = (id: string) => router.navigate(showPath(id));
+const newShow = () => router.navigate('/import');
 
 export const LibraryScreen = observer(function LibraryScreen() {
   const t = useMessages();
@@ -31,12 +34,16 @@ export const LibraryScreen = observer(function LibraryScreen() {
   const [query, setQuery] = useState('');
   const [pickedId, setPickedId] = useState('');
   usePageTitle(t.library.title);
+  useKeys({ n: newShow }); // Tab reaches the button only after every show.
 
   const hasPane = layout !== 'phone';
   const hasShows = library.entries.length > 0;
   const isPickedListed = pickedId === SAMPLE_ID || library.entry(pickedId) !== undefined;
   const selectedId = isPickedListed ? pickedId : (library.entries.at(0)?.show.id ?? SAMPLE_ID);
   const previewedId = useDeferredValue<string | null>(selectedId, null); // The list comes up first.
+  const pickOrOpen = useLatestCallback((id: string) =>
+    id === pickedId ? openShow(id) : setPickedId(id),
+  );
 
   return (
     <Screen>
@@ -77,13 +84,13 @@ export const LibraryScreen = observer(function LibraryScreen() {
           <ShowList
             query={hasShows ? query.trim() : ''}
             selectedId={hasPane ? selectedId : undefined}
-            onOpen={hasPane ? setPickedId : openShow}
+            onOpen={hasPane ? pickOrOpen : openShow}
           />
           <Button
             look="primary"
             icon="add"
             label={t.library.newShow}
-            onPress={() => router.navigate('/import')}
+            onPress={newShow}
             style={styles.newShow}
           />
         </Column>

@@ -1,12 +1,12 @@
 import { useState } from 'react';
-import { MAX_TITLE_LENGTH, tidyTitle, type Show } from '@/core/library/show';
+import { tidyTitle, titleOfCopy, type Show } from '@/core/library/show';
 import { useMessages } from '@/i18n/useMessages';
 import { Button } from '@/ui/Button';
 import { ListRow } from '@/ui/ListRow';
 import { Sheet } from '@/ui/Sheet';
 import { Column } from '@/ui/Stack';
 import { Text } from '@/ui/Text';
-import { TextField } from '@/ui/TextField';
+import { TitleField } from '../setup/TitleField';
 import { useApp } from '../shell/useApp';
 import { useAttempt } from '../shell/useAttempt';
 import { KeptEditsList } from '../sync/KeptEditsList';
@@ -20,40 +20,32 @@ function RenameForm({
 }) {
   const t = useMessages();
   const [typed, setTyped] = useState(title);
-  const error = tidyTitle(typed) ? undefined : t.setup.titleMissing;
+  const isBlank = !tidyTitle(typed);
   const save = () => {
-    if (!error) onSave(typed);
+    if (!isBlank) onSave(typed);
   };
   return (
     <>
-      <TextField
+      <TitleField
         autoFocus
         selectTextOnFocus
-        label={t.setup.showTitle}
         value={typed}
-        error={error}
-        maxLength={MAX_TITLE_LENGTH}
-        returnKeyType="done"
         onChangeText={setTyped}
         onSubmitEditing={save}
       />
-      <Button
-        look="primary"
-        label={t.common.save}
-        isDisabled={error !== undefined}
-        onPress={save}
-      />
+      <Button look="primary" label={t.common.save} isDisabled={isBlank} onPress={save} />
     </>
   );
 }
 
-export function ShowActions({
-  show,
-  onClose,
-}: {
+interface Props {
   readonly show: Show;
   readonly onClose: () => void;
-}) {
+  /** A renamed show or a copy is now the latest. */
+  readonly onEdited: () => void;
+}
+
+export function ShowActions({ show, onClose, onEdited }: Props) {
   const t = useMessages();
   const attempt = useAttempt();
   const { library, sync } = useApp();
@@ -61,6 +53,10 @@ export function ShowActions({
   const finish = (work: Promise<void>) => {
     onClose();
     attempt(work);
+  };
+  const duplicate = () => {
+    const takenTitles = library.entries.map((entry) => entry.show.title);
+    finish(library.duplicate(show.id, titleOfCopy(show.title, takenTitles)).then(onEdited));
   };
   const titles = {
     menu: show.title,
@@ -81,11 +77,7 @@ export function ShowActions({
             />
           )}
           <ListRow icon="rename" label={t.library.rename} onPress={() => setStep('rename')} />
-          <ListRow
-            icon="duplicate"
-            label={t.library.duplicate}
-            onPress={() => finish(library.duplicate(show.id, t.library.copyOf(show.title)))}
-          />
+          <ListRow icon="duplicate" label={t.library.duplicate} onPress={duplicate} />
           <ListRow
             icon="delete"
             colour="danger"
@@ -95,7 +87,10 @@ export function ShowActions({
         </Column>
       )}
       {step === 'rename' && (
-        <RenameForm title={show.title} onSave={(title) => finish(library.rename(show.id, title))} />
+        <RenameForm
+          title={show.title}
+          onSave={(title) => finish(library.rename(show.id, title).then(onEdited))}
+        />
       )}
       {step === 'recover' && <KeptEditsList showId={show.id} onDone={onClose} />}
       {step === 'delete' && (

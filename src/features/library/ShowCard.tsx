@@ -10,6 +10,7 @@ import { Column, Row } from '@/ui/Stack';
 import { Hint, Text } from '@/ui/Text';
 import { colours, radius, space } from '@/ui/theme';
 import { Touchable } from '@/ui/Touchable';
+import { useHasLargeText } from '@/ui/useLayout';
 import { CarPicture } from '../show/CarPicture';
 import { carName, dotted } from '../show/names';
 import { SkylinePicture } from './SkylinePicture';
@@ -37,6 +38,7 @@ export function ShowCard({
   onActions,
 }: Props) {
   const t = useMessages();
+  const hasLargeText = useHasLargeText();
   const { carModel } = show.settings;
   return (
     <View>
@@ -46,10 +48,10 @@ export function ShowCard({
         style={[styles.card, isSelected && styles.selected]}
       >
         <Row gap="m">
-          <CarPicture model={carModel} style={styles.picture} />
+          {!hasLargeText && <CarPicture model={carModel} style={styles.picture} />}
           <Column fills>
             <Row gap="s" style={onActions && styles.besideActions}>
-              <Text variant="strong" numberOfLines={1}>
+              <Text variant="strong" numberOfLines={2}>
                 {show.title}
               </Text>
               {tag && <Chip label={tag} colour="accent" />}
@@ -93,7 +95,7 @@ const styles = StyleSheet.create({
     backgroundColor: colours.surface,
   },
   selected: { borderColor: colours.accent },
-  picture: { width: '36%' },
+  picture: { width: '32%' },
   besideActions: { paddingRight: space.xl + space.s },
   actions: { position: 'absolute', top: 2, right: 2 },
 });

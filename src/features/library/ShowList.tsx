@@ -1,12 +1,13 @@
 import { computed } from 'mobx';
 import { observer } from 'mobx-react-lite';
-import { useMemo, useState } from 'react';
+import { useEffect, useMemo, useRef, useState } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 import type { LibraryEntry } from '@/core/library/library';
 import { searchEntries } from '@/core/library/search';
 import type { Show } from '@/core/library/show';
-import { SAMPLE_ID, SAMPLE_TITLE } from '@/core/preview/showSource';
 import { takeFields } from '@/core/library/take';
+import { SAMPLE_ID, SAMPLE_TITLE } from '@/core/preview/showSource';
+import { MS_PER_MINUTE } from '@/engine/math/time';
 import { useMessages } from '@/i18n/useMessages';
 import { Emblem } from '@/ui/Emblem';
 import { Message } from '@/ui/Message';
@@ -39,6 +40,7 @@ const SampleCard = observer(function SampleCard({ selectedId, onOpen }: Selectio
 });
 
 interface StoredCardProps extends LibraryEntry {
+  readonly editedAgo: string;
   readonly isSelected: boolean;
   readonly onOpen: (id: string) => void;
   readonly onActions: (show: Show) => void;
@@ -48,6 +50,7 @@ interface StoredCardProps extends LibraryEntry {
 const StoredCard = observer(function StoredCard({
   show,
   song,
+  editedAgo,
   isSelected,
   onOpen,
   onActions,
@@ -60,7 +63,7 @@ const StoredCard = observer(function StoredCard({
     <ShowCard
       show={show}
       songName={song.artist ? dotted(song.artist, song.title) : song.fileName}
-      footnote={t.library.edited(t.ago(show.updatedAt))}
+      footnote={t.library.edited(editedAgo)}
       remark={dotted(isSongMissing && t.sync.songDownloading, hasKeptEdits && t.sync.kept.tag)}
       isSelected={isSelected}
       onOpen={() => onOpen(show.id)}
@@ -68,6 +71,16 @@ const StoredCard = observer(function StoredCard({
     />
   );
 });
+
+/** Keeps "Edited a minute ago" true in an app that stays open for days. */
+function useMinutesOpen(): number {
+  const [minutes, setMinutes] = useState(0);
+  useEffect(() => {
+    const timer = setInterval(() => setMinutes((before) => before + 1), MS_PER_MINUTE);
+    return () => clearInterval(timer);
+  }, []);
+  return minutes;
+}
 
 function Notices() {
   return (
@@ -86,6 +99,8 @@ export const ShowList = observer(function ShowList({
   const t = useMessages();
   const { entries } = useApp().library;
   const [actedOn, setActedOn] = useState<Show>();
+  const minutesOpen = useMinutesOpen();
+  const list = useRef<FlatList<LibraryEntry>>(null);
   const matches = searchEntries(entries, query);
 
   const afterShows = query ? (
@@ -103,8 +118,9 @@ export const ShowList = observer(function ShowList({
   return (
     <>
       <FlatList
+        ref={list}
         data={matches}
-        extraData={[selectedId, t]}
+        extraData={[selectedId, t, minutesOpen]}
         keyExtractor={({ show }) => show.id}
         initialNumToRender={7}
         windowSize={7}
@@ -117,13 +133,20 @@ export const ShowList = observer(function ShowList({
         renderItem={({ item }) => (
           <StoredCard
             {...item}
+            editedAgo={t.ago(item.show.updatedAt)}
             isSelected={item.show.id === selectedId}
             onOpen={onOpen}
             onActions={setActedOn}
           />
         )}
       />
-      {actedOn && <ShowActions show={actedOn} onClose={() => setActedOn(undefined)} />}
+      {actedOn && (
+        <ShowActions
+          show={actedOn}
+          onClose={() => setActedOn(undefined)}
+          onEdited={() => list.current?.scrollToOffset({ offset: 0, animated: false })}
+        />
+      )}
     </>
   );
 });

@@ -6,7 +6,7 @@ import { Column, Row } from '@/ui/Stack';
 import { Hint, Text } from '@/ui/Text';
 import { colours, glow, radius, space } from '@/ui/theme';
 import { Touchable } from '@/ui/Touchable';
-import { useIsLandscape, useLayout } from '@/ui/useLayout';
+import { useHasLargeText, useIsLandscape, useLayout } from '@/ui/useLayout';
 import { CarPicture } from '../show/CarPicture';
 import { carName } from '../show/names';
 
@@ -19,6 +19,7 @@ export function CarPicker({ chosen, onChoose }: Props) {
   const t = useMessages();
   const layout = useLayout();
   const isRoomy = useIsLandscape() && layout !== 'phone';
+  const columns = (isRoomy ? 4 : 3) - (useHasLargeText() ? 1 : 0);
   return (
     <Group title={t.setup.car}>
       <Row role="radiogroup" aria-label={t.setup.car} wraps style={styles.grid}>
@@ -26,7 +27,10 @@ export function CarPicker({ chosen, onChoose }: Props) {
           const body = BODIES[model];
           const years = t.cars.years(body.years);
           return (
-            <View key={model} style={[styles.cell, { width: isRoomy ? '25%' : '33.33%' }]}>
+            <View
+              key={model}
+              style={[styles.cell, { width: `${Math.floor(1_000 / columns) / 10}%` }]}
+            >
               <Touchable
                 role="radio"
                 aria-label={`${carName(body, t)}, ${years}`}

@@ -2,6 +2,7 @@ import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { parseClock } from '@/core/text';
 import type { Analysis } from '@/engine/analysis/analysis';
+import { clamp } from '@/engine/math/numbers';
 import { MS_PER_SECOND, type Span } from '@/engine/math/time';
 import { MIN_EXCERPT_MS } from '@/engine/show/excerpt';
 import { useMessages } from '@/i18n/useMessages';
@@ -44,11 +45,14 @@ function TimeField({ label, value, min, max, onChange }: Edge & { readonly label
   // What was typed stands until the time is changed by other means.
   const [typed, setTyped] = useState<{ text: string; value: number; isValid: boolean }>();
   const shown = typed?.value === value ? typed : { text: t.fineClock(value), isValid: true };
+  // "5:00" passes through "5". If it is refused, the song must not be left cut at five seconds.
+  const [beforeTyping, setBeforeTyping] = useState(value);
   const type = (text: string) => {
-    const atMs = parseClock(text) ?? -1;
-    const isValid = atMs >= min && atMs <= max;
-    setTyped({ text, isValid, value: isValid ? atMs : value });
-    if (isValid) onChange(atMs);
+    const typedMs = parseClock(text) ?? -1;
+    const isValid = typedMs >= min && typedMs <= max;
+    const atMs = isValid ? typedMs : clamp(beforeTyping, min, max);
+    setTyped({ text, isValid, value: atMs });
+    onChange(atMs);
   };
   return (
     <Column fills>
@@ -57,6 +61,7 @@ function TimeField({ label, value, min, max, onChange }: Edge & { readonly label
         value={shown.text}
         error={shown.isValid ? undefined : t.setup.timeWrong(t.fineClock(min), t.fineClock(max))}
         keyboardType="numbers-and-punctuation"
+        onFocus={() => setBeforeTyping(value)}
         onChangeText={type}
       />
     </Column>

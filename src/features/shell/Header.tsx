@@ -41,7 +41,7 @@ export function TitleBar({
         >
           {title}
         </Text>
-        {subtitle && <Hint>{subtitle}</Hint>}
+        {subtitle && <Hint numberOfLines={2}>{subtitle}</Hint>}
       </Column>
       {children}
     </Row>

@@ -11,3 +11,12 @@ export function goBack(parentPath = '/'): void {
   if (router.canGoBack()) router.back();
   else router.replace(parentPath);
 }
+
+export function toLibrary(): void {
+  router.dismissTo('/');
+}
+
+/** Each step towards a new show takes the place of the one before, so Back leaves them all. */
+export function toAnalysis(): void {
+  router.replace('/analysis');
+}

@@ -1,12 +1,13 @@
 import { router } from 'expo-router';
 import { observer } from 'mobx-react-lite';
+import { StyleSheet } from 'react-native';
 import { useMessages } from '@/i18n/useMessages';
 import { Button } from '@/ui/Button';
 import { Card, Group } from '@/ui/Card';
 import { Emblem } from '@/ui/Emblem';
 import { Icon } from '@/ui/Icon';
 import { Notice } from '@/ui/Notice';
-import { Page, Screen } from '@/ui/Screen';
+import { Columns, Page, Screen } from '@/ui/Screen';
 import { Column, Row } from '@/ui/Stack';
 import { Text } from '@/ui/Text';
 import { Header } from '../shell/Header';
@@ -18,9 +19,46 @@ const SELF_HOST_COMMAND = 'npm start -- --unlocked';
 
 const BENEFITS = [
   ['exports', 'unlimited'],
-  ['editor', 'setup'],
+  ['editor', 'edit'],
   ['devices', 'devices'],
 ] as const;
+
+function Offer({ isUnlocked }: { readonly isUnlocked: boolean }) {
+  const t = useMessages();
+  return (
+    <Column gap="l" style={styles.middle}>
+      <Emblem />
+      <Text role="heading" aria-level={2} variant="display" isCentred>
+        {isUnlocked ? t.unlock.unlockedHeading : t.unlock.heading}
+      </Text>
+      <Card>
+        {BENEFITS.map(([benefit, icon]) => (
+          <Row key={benefit} gap="m">
+            <Icon name={isUnlocked ? 'check' : icon} colour={isUnlocked ? 'good' : 'accent'} />
+            <Text variant="strong">{t.unlock[benefit]}</Text>
+          </Row>
+        ))}
+      </Card>
+    </Column>
+  );
+}
+
+function WaysInBrowser() {
+  const t = useMessages();
+  return (
+    <Group title={t.unlock.inBrowser}>
+      <Notice icon="devices" title={t.unlock.fromPhoneTitle}>
+        {t.unlock.fromPhone}
+      </Notice>
+      <Notice icon="server" title={t.unlock.selfHostTitle}>
+        {`${t.unlock.selfHost}\n`}
+        <Text selectable style={styles.command}>
+          {SELF_HOST_COMMAND}
+        </Text>
+      </Notice>
+    </Group>
+  );
+}
 
 export const UnlockScreen = observer(function UnlockScreen() {
   const t = useMessages();
@@ -48,6 +86,7 @@ export const UnlockScreen = observer(function UnlockScreen() {
     <Screen>
       <Header title={t.unlock.title} />
       <Page
+        width="wide"
         actions={actions}
         status={
           store &&
@@ -58,36 +97,25 @@ export const UnlockScreen = observer(function UnlockScreen() {
           )
         }
       >
-        <Column gap="m">
-          <Emblem />
-          <Text role="heading" aria-level={2} variant="display" isCentred>
-            {isUnlocked ? t.unlock.unlockedHeading : t.unlock.heading}
-          </Text>
+        <Column style={styles.middle}>
+          <Columns
+            first={<Offer isUnlocked={isUnlocked} />}
+            second={
+              <Column gap="s" style={styles.middle}>
+                {!isUnlocked && !store && <WaysInBrowser />}
+                <Notice icon="car" title={t.cars.requirementsTitle}>
+                  {t.cars.requirements}
+                </Notice>
+              </Column>
+            }
+          />
         </Column>
-        <Column gap="s">
-          <Card>
-            {BENEFITS.map(([benefit, icon]) => (
-              <Row key={benefit} gap="m">
-                <Icon name={isUnlocked ? 'check' : icon} colour={isUnlocked ? 'good' : 'accent'} />
-                <Text variant="strong">{t.unlock[benefit]}</Text>
-              </Row>
-            ))}
-          </Card>
-          <Notice icon="car" title={t.cars.requirementsTitle}>
-            {t.cars.requirements}
-          </Notice>
-        </Column>
-        {!isUnlocked && !store && (
-          <Group title={t.unlock.inBrowser}>
-            <Notice icon="devices" title={t.unlock.fromPhoneTitle}>
-              {t.unlock.fromPhone}
-            </Notice>
-            <Notice icon="server" title={t.unlock.selfHostTitle}>
-              {t.unlock.selfHost(SELF_HOST_COMMAND)}
-            </Notice>
-          </Group>
-        )}
       </Page>
     </Screen>
   );
+});
+
+const styles = StyleSheet.create({
+  middle: { flexGrow: 1, justifyContent: 'center' },
+  command: { letterSpacing: 0.5 }, // Or the typeface joins two hyphens into a dash.
 });

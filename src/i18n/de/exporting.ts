@@ -4,6 +4,7 @@ export const exporting = {
   title: 'Exportieren',
   valid: 'Diese Show besteht alle Prüfungen.',
   invalid: 'Das Auto würde diese Show ablehnen. Behebe diese Punkte, um sie zu exportieren.',
+  fix: 'Im Editor beheben',
   warned: 'Das Auto spielt diese Show ab. Diese Punkte solltest du aber kennen.',
   previewOnly:
     'Das Beispiel ist nur zum Ansehen. Erstelle eine Show aus einem eigenen Song, um sie im Auto abzuspielen.',
@@ -16,6 +17,8 @@ export const exporting = {
     'Diese Show dauert über 5 Minuten, was ältere Fahrzeugsoftware ablehnen kann. Aktualisiere das Auto oder kürze den Song in der Einrichtung.',
   ownName: 'Dateien nach der Show benennen',
   ownNameHint: 'Für mehrere Shows auf einem Stick. Ab Fahrzeugsoftware 2023.44.25.',
+  plugInTitle: 'Steck deinen USB-Stick ein',
+  plugIn: 'Wenn du nach dem Speicherort gefragt wirst, wähle den Stick selbst.',
   saveToDrive: 'Auf Stick speichern',
   share: 'Teilen',
   wasSentTitle: 'Hast du die Show gesendet?',
@@ -24,6 +27,8 @@ export const exporting = {
   wasSent: 'Ja, gesendet',
   download: 'Als ZIP herunterladen',
   writing: 'Show wird gespeichert',
+  driveFull:
+    'Der Stick ist voll. Eine Show braucht etwa 11 MB pro Minute: Schaffe Platz auf dem Stick oder nimm einen anderen.',
   delivered: {
     saved: {
       title: 'Gespeichert und geprüft',
@@ -41,6 +46,7 @@ export const exporting = {
         'Entpacke die Datei und kopiere den Ordner LightShow wie abgebildet auf die oberste Ebene des Sticks.',
     },
   },
+  again: 'Erneut exportieren',
   dashcamTitle: 'Das ist der Dashcam-Stick',
   dashcamMessage:
     'Lichtshows auf einem Stick mit TeslaCam-Ordner ignoriert das Auto. Nimm einen anderen Stick oder eine zweite Partition und lass deine Aufnahmen, wo sie sind.',

@@ -1,6 +1,7 @@
 export const help = {
   title: 'Hilfe',
   lampTestHint: 'Eine kostenlose Show, die jede Leuchte einzeln einschaltet und nichts bewegt',
+  howToStart: 'Wie starte ich die Show?',
   topics: {
     drive: {
       title: 'Der USB-Stick',

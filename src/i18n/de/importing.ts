@@ -17,6 +17,8 @@ export const importing = {
   songFile: 'Passender Song',
   chooseSequence: 'Sequenz wählen',
   chooseItsSong: 'Passenden Song wählen',
+  lengthsDiffer: (sequence: string, song: string) =>
+    `Die Sequenz dauert ${sequence}, der Song ${song}. Prüfe, ob sie zusammengehören.`,
   notChosen: 'Noch nicht gewählt',
 };
 

@@ -17,7 +17,6 @@ export const library = {
   actionsFor: (title: string) => `Aktionen für ${title}`,
   rename: 'Umbenennen',
   duplicate: 'Duplizieren',
-  copyOf: (title: string) => `Kopie von ${title}`,
   delete: 'Löschen',
   deleteTitle: (title: string) => `„${title}“ löschen?`,
   deleteMessage:

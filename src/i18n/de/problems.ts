@@ -31,7 +31,7 @@ export const problem = wordedBy<Problem, 'kind'>('kind', {
   interrupted: () =>
     'Das System hat den Vorgang unterbrochen. Es wurde nichts geändert; versuche es erneut.',
   storage_full: () =>
-    'Der Speicherplatz reicht nicht aus. Schaffe etwas Platz und versuche es erneut.',
+    'Der Speicherplatz reicht nicht aus. Lösche Shows oder Dateien, die du nicht mehr brauchst, und versuche es erneut.',
   write_failed: (p) =>
     `Die Dateien konnten nicht gespeichert werden (${p.detail}). Falls sie auf einen USB-Stick sollten, steck ihn wieder ein. Versuch es dann noch einmal.`,
   read_back_differs: () =>

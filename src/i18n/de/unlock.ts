@@ -20,7 +20,6 @@ export const unlock = {
   fromPhone:
     'Im Browser gibt es keinen Store. Kaufe die Freischaltung auf deinem Handy oder Tablet. Synchronisiere dann hier in den Einstellungen die Bibliothek oder stelle ihr Backup wieder her.',
   selfHostTitle: 'Oder selbst hosten',
-  selfHost: (command: string) =>
-    `In der selbst gehosteten Version ist alles freigeschaltet. Starte sie mit „${command}“.`,
+  selfHost: 'In der selbst gehosteten Version ist alles freigeschaltet. Starte sie mit:',
   openSettings: 'Einstellungen öffnen',
 };

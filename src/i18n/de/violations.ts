@@ -20,7 +20,9 @@ export const violation = wordedBy<Violation, 'rule', CarBody>('rule', {
   too_long: (v) =>
     `Diese Show dauert ${clock(v.durationMs)}; das Limit liegt bei ${clock(v.maxMs)}.`,
   format: (v) =>
-    `Das Auto kann diese Sequenz nicht abspielen: ${FIELDS[v.field]} ist ${v.found}, muss aber ${v.expected} sein. Speichere die Sequenz erneut als „V2 Uncompressed“.`,
+    v.field === 'magic'
+      ? `Diese Datei ist keine Lichtshow-Sequenz: ${FIELDS.magic} ist „${v.found}“ statt „${v.expected}“. Wähle eine .fseq-Datei.`
+      : `Das Auto kann diese Sequenz nicht abspielen: ${FIELDS[v.field]} ist ${v.found}, muss aber ${v.expected} sein. Speichere die Sequenz erneut als „V2 Uncompressed“.`,
   empty: () => 'In dieser Show geht nie ein Licht an.',
   closure_cap: (v, body) =>
     `${parts.channel(v.channelId, body)}: ${number(v.count)} Befehle, erlaubt sind ${number(v.max)}. Der erste überzählige kommt bei ${clock(v.atMs)}.`,

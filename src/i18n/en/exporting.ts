@@ -5,6 +5,7 @@ export const exporting = {
   title: 'Export',
   valid: 'This show passes every check.',
   invalid: 'The car would refuse this show, so it can’t be exported until these are fixed.',
+  fix: 'Fix it in the editor',
   warned: 'The car accepts this show. These points are worth knowing.',
   previewOnly:
     'The sample is for previewing. Make a show from a song of your own to play it on the car.',
@@ -16,6 +17,8 @@ export const exporting = {
     'This show is longer than 5 minutes, which older car software may refuse. Update the car, or trim the song in Setup.',
   ownName: 'Name the files after the show',
   ownNameHint: 'For several shows on one drive. Needs car software 2023.44.25 or later.',
+  plugInTitle: 'Plug in your USB drive',
+  plugIn: 'When you are asked where to save, choose the drive itself.',
   saveToDrive: 'Save to drive',
   share: 'Share',
   wasSentTitle: 'Did you send the show?',
@@ -24,6 +27,8 @@ export const exporting = {
   wasSent: 'Yes, I sent it',
   download: 'Download as zip',
   writing: 'Writing the show',
+  driveFull:
+    'The drive is full. A show takes about 11 MB a minute: make room on the drive, or use another.',
   delivered: {
     saved: {
       title: 'Saved and checked',
@@ -40,6 +45,7 @@ export const exporting = {
       detail: 'Unzip it and copy the LightShow folder to the top level of the drive, as pictured.',
     },
   } satisfies Record<Delivery['way'], object>,
+  again: 'Export again',
   dashcamTitle: 'This is the dashcam drive',
   dashcamMessage:
     'The car ignores light shows on a drive that has a TeslaCam folder. Use another drive or a second partition, and leave your footage where it is.',

@@ -1,6 +1,7 @@
 export const help = {
   title: 'Help',
   lampTestHint: 'A free show that lights one lamp at a time and moves nothing',
+  howToStart: 'How do I start the show?',
   topics: {
     drive: {
       title: 'The USB drive',

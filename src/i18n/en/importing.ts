@@ -19,6 +19,8 @@ export const importing = {
   songFile: 'Its song',
   chooseSequence: 'Choose the sequence',
   chooseItsSong: 'Choose its song',
+  lengthsDiffer: (sequence: string, song: string) =>
+    `The sequence runs ${sequence} and the song ${song}. Check that they belong together.`,
   notChosen: 'Not chosen yet',
 };
 

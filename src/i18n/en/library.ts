@@ -17,7 +17,6 @@ export const library = {
   actionsFor: (title: string) => `Actions for ${title}`,
   rename: 'Rename',
   duplicate: 'Duplicate',
-  copyOf: (title: string) => `Copy of ${title}`,
   delete: 'Delete',
   deleteTitle: (title: string) => `Delete “${title}”?`,
   deleteMessage:

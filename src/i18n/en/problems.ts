@@ -30,7 +30,8 @@ export const problem = wordedBy<Problem, 'kind'>('kind', {
     `This device has no ${p.codec} encoder, which a video needs. Update the system, or try another browser.`,
   interrupted: () =>
     'The system interrupted this before it was done. Nothing was changed; try again.',
-  storage_full: () => 'There isn’t enough free space. Make some room and try again.',
+  storage_full: () =>
+    'There isn’t enough free space. Delete shows or files that you no longer need, and try again.',
   write_failed: (p) =>
     `The files couldn’t be written (${p.detail}). If they were going to a drive, plug it back in. Then try again.`,
   read_back_differs: () =>

@@ -22,7 +22,6 @@ export const unlock = {
   fromPhone:
     'A browser has no store. Buy the unlock on your phone or tablet, then sync the library or restore its backup here, in Settings.',
   selfHostTitle: 'Or host it yourself',
-  selfHost: (command: string) =>
-    `The self-hosted edition has everything unlocked. Start it with “${command}”.`,
+  selfHost: 'The self-hosted edition has everything unlocked. Start it with:',
   openSettings: 'Open Settings',
 };

@@ -19,7 +19,9 @@ const FIELDS: Record<FormatField, string> = {
 export const violation = wordedBy<Violation, 'rule', CarBody>('rule', {
   too_long: (v) => `This show runs ${clock(v.durationMs)}; the limit is ${clock(v.maxMs)}.`,
   format: (v) =>
-    `The car can’t play this sequence: its ${FIELDS[v.field]} is ${v.found} and must be ${v.expected}. Save it again as “V2 Uncompressed”.`,
+    v.field === 'magic'
+      ? `This file isn’t a light show sequence: its ${FIELDS.magic} is “${v.found}”, not “${v.expected}”. Choose an .fseq file.`
+      : `The car can’t play this sequence: its ${FIELDS[v.field]} is ${v.found} and must be ${v.expected}. Save it again as “V2 Uncompressed”.`,
   empty: () => 'No light ever comes on in this show.',
   closure_cap: (v, body) =>
     `${parts.channel(v.channelId, body)}: ${number(v.count)} commands, limit ${number(v.max)}. The first one too many is at ${clock(v.atMs)}.`,

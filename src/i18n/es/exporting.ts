@@ -4,6 +4,7 @@ export const exporting = {
   title: 'Exportar',
   valid: 'Este espectáculo supera todas las comprobaciones.',
   invalid: 'El coche rechazaría este espectáculo. Corrige lo siguiente para poder exportarlo.',
+  fix: 'Corregir en el editor',
   warned: 'El coche acepta este espectáculo, pero ten en cuenta lo siguiente.',
   previewOnly:
     'El ejemplo solo se puede ver aquí. Crea un espectáculo con una canción tuya para llevarlo al coche.',
@@ -16,6 +17,8 @@ export const exporting = {
   ownName: 'Usar el título como nombre de archivo',
   ownNameHint:
     'Para tener varios espectáculos en un USB. Requiere el software 2023.44.25 o posterior.',
+  plugInTitle: 'Conecta la memoria USB',
+  plugIn: 'Cuando se te pregunte dónde guardar, elige el propio USB.',
   saveToDrive: 'Guardar en el USB',
   share: 'Compartir',
   wasSentTitle: '¿Has enviado el espectáculo?',
@@ -24,6 +27,8 @@ export const exporting = {
   wasSent: 'Sí, lo he enviado',
   download: 'Descargar en ZIP',
   writing: 'Guardando el espectáculo',
+  driveFull:
+    'El USB está lleno. Un espectáculo ocupa unos 11 MB por minuto: libera espacio en el USB o usa otro.',
   delivered: {
     saved: {
       title: 'Guardado y comprobado',
@@ -40,6 +45,7 @@ export const exporting = {
       detail: 'Descomprímelo y copia la carpeta LightShow a la raíz del USB, como en la imagen.',
     },
   },
+  again: 'Volver a exportar',
   dashcamTitle: 'Este es el USB de la dashcam',
   dashcamMessage:
     'El coche ignora los espectáculos de luces si el USB tiene una carpeta TeslaCam. Usa otro USB o una segunda partición y deja tus grabaciones donde están.',

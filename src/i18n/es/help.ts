@@ -1,6 +1,7 @@
 export const help = {
   title: 'Ayuda',
   lampTestHint: 'Un espectáculo gratuito que enciende las luces una a una, sin mover nada',
+  howToStart: '¿Cómo inicio el espectáculo?',
   topics: {
     drive: {
       title: 'La memoria USB',

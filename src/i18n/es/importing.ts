@@ -17,6 +17,8 @@ export const importing = {
   songFile: 'Su canción',
   chooseSequence: 'Elegir la secuencia',
   chooseItsSong: 'Elegir su canción',
+  lengthsDiffer: (sequence: string, song: string) =>
+    `La secuencia dura ${sequence} y la canción, ${song}. Comprueba que se correspondan.`,
   notChosen: 'Sin elegir',
 };
 

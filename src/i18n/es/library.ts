@@ -18,7 +18,6 @@ export const library = {
   actionsFor: (title: string) => `Opciones de ${title}`,
   rename: 'Cambiar nombre',
   duplicate: 'Duplicar',
-  copyOf: (title: string) => `Copia de ${title}`,
   delete: 'Eliminar',
   deleteTitle: (title: string) => `¿Eliminar «${title}»?`,
   deleteMessage:

@@ -31,7 +31,8 @@ export const problem = wordedBy<Problem, 'kind'>('kind', {
     `Este dispositivo no tiene el codificador ${p.codec} que hace falta para crear vídeos. Actualiza el sistema o prueba con otro navegador.`,
   interrupted: () =>
     'El sistema ha interrumpido la tarea. No se ha cambiado nada; vuelve a intentarlo.',
-  storage_full: () => 'No hay espacio suficiente. Libera un poco y vuelve a intentarlo.',
+  storage_full: () =>
+    'No hay espacio suficiente. Elimina espectáculos o archivos que ya no necesites y vuelve a intentarlo.',
   write_failed: (p) =>
     `No se han podido guardar los archivos (${p.detail}). Si iban a una memoria USB, vuelve a conectarla. Después, inténtalo de nuevo.`,
   read_back_differs: () =>

@@ -20,7 +20,6 @@ export const unlock = {
   fromPhone:
     'En el navegador no hay tienda. Haz la compra en tu móvil o tableta y, después, sincroniza la biblioteca o restaura su copia de seguridad aquí, en Ajustes.',
   selfHostTitle: 'O usa tu propio servidor',
-  selfHost: (command: string) =>
-    `La edición autoalojada lo tiene todo desbloqueado. Iníciala con «${command}».`,
+  selfHost: 'La edición autoalojada lo tiene todo desbloqueado. Iníciala con:',
   openSettings: 'Abrir Ajustes',
 };

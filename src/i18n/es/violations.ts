@@ -19,7 +19,9 @@ const FIELDS: Record<FormatField, string> = {
 export const violation = wordedBy<Violation, 'rule', CarBody>('rule', {
   too_long: (v) => `Este espectáculo dura ${clock(v.durationMs)}; el límite es ${clock(v.maxMs)}.`,
   format: (v) =>
-    `El coche no puede reproducir esta secuencia: su ${FIELDS[v.field]} es ${v.found} y debe ser ${v.expected}. Vuelve a guardarla como «V2 Uncompressed».`,
+    v.field === 'magic'
+      ? `Este archivo no es una secuencia de luces: su ${FIELDS.magic} es «${v.found}» y no «${v.expected}». Elige un archivo .fseq.`
+      : `El coche no puede reproducir esta secuencia: su ${FIELDS[v.field]} es ${v.found} y debe ser ${v.expected}. Vuelve a guardarla como «V2 Uncompressed».`,
   empty: () => 'En este espectáculo no se enciende ninguna luz.',
   closure_cap: (v, body) =>
     `${parts.channel(v.channelId, body)}: ${number(v.count)} órdenes, y el límite es ${number(v.max)}. La primera que sobra está en ${clock(v.atMs)}.`,

@@ -4,6 +4,7 @@ export const exporting = {
   title: 'Eksporter',
   valid: 'Dette showet består alle kontrollene.',
   invalid: 'Bilen ville avvist dette showet. Rett opp disse punktene før du eksporterer det.',
+  fix: 'Rett det i redigeringen',
   warned: 'Bilen godtar showet, men dette er greit å vite.',
   previewOnly:
     'Demoen er bare til å se på. Lag et show av en av dine egne låter for å spille det på bilen.',
@@ -16,6 +17,8 @@ export const exporting = {
   ownName: 'Gi filene navn etter showet',
   ownNameHint:
     'For flere show på én minnepinne. Krever programvare 2023.44.25 eller nyere i bilen.',
+  plugInTitle: 'Koble til minnepinnen',
+  plugIn: 'Velg selve minnepinnen når du blir spurt om hvor du vil lagre.',
   saveToDrive: 'Lagre på minnepinne',
   share: 'Del',
   wasSentTitle: 'Sendte du showet?',
@@ -24,6 +27,8 @@ export const exporting = {
   wasSent: 'Ja, det er sendt',
   download: 'Last ned som ZIP',
   writing: 'Lagrer showet',
+  driveFull:
+    'Minnepinnen er full. Et show tar omtrent 11 MB per minutt. Frigjør plass på minnepinnen, eller bruk en annen.',
   delivered: {
     saved: {
       title: 'Lagret og kontrollert',
@@ -41,6 +46,7 @@ export const exporting = {
         'Pakk ut filen og kopier LightShow-mappen til øverste nivå på minnepinnen, som på bildet.',
     },
   },
+  again: 'Eksporter på nytt',
   dashcamTitle: 'Minnepinnen brukes av dashbordkameraet',
   dashcamMessage:
     'Bilen ignorerer lysshow på en minnepinne som har en TeslaCam-mappe. Bruk en annen minnepinne eller en ekstra partisjon, og la opptakene ligge der de er.',

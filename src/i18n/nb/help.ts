@@ -1,6 +1,7 @@
 export const help = {
   title: 'Hjelp',
   lampTestHint: 'Et gratis show som tenner ett lys om gangen, uten at noe beveger seg',
+  howToStart: 'Hvordan starter jeg showet?',
   topics: {
     drive: {
       title: 'Minnepinnen',

@@ -17,6 +17,8 @@ export const importing = {
   songFile: 'Tilhørende låt',
   chooseSequence: 'Velg sekvensen',
   chooseItsSong: 'Velg tilhørende låt',
+  lengthsDiffer: (sequence: string, song: string) =>
+    `Sekvensen varer i ${sequence} og låten i ${song}. Sjekk at de hører sammen.`,
   notChosen: 'Ikke valgt ennå',
 };
 

@@ -17,7 +17,6 @@ export const library = {
   actionsFor: (title: string) => `Handlinger for ${title}`,
   rename: 'Gi nytt navn',
   duplicate: 'Dupliser',
-  copyOf: (title: string) => `Kopi av ${title}`,
   delete: 'Slett',
   deleteTitle: (title: string) => `Vil du slette «${title}»?`,
   deleteMessage:

@@ -29,7 +29,8 @@ export const problem = wordedBy<Problem, 'kind'>('kind', {
   encoder_missing: (p) =>
     `Denne enheten mangler ${p.codec}-koderen som trengs for å lage video. Oppdater systemet, eller prøv en annen nettleser.`,
   interrupted: () => 'Systemet avbrøt dette før det var ferdig. Ingenting ble endret; prøv igjen.',
-  storage_full: () => 'Det er ikke nok ledig lagringsplass. Frigjør litt plass og prøv igjen.',
+  storage_full: () =>
+    'Det er ikke nok ledig lagringsplass. Slett show eller filer du ikke trenger lenger, og prøv igjen.',
   write_failed: (p) =>
     `Kunne ikke lagre filene (${p.detail}). Hvis de skulle til en minnepinne, kobler du den til på nytt. Prøv så igjen.`,
   read_back_differs: () =>

@@ -20,7 +20,6 @@ export const unlock = {
   fromPhone:
     'Nettleseren har ingen butikk. Gjør kjøpet på mobilen eller nettbrettet. Synkroniser så biblioteket, eller gjenopprett en sikkerhetskopi av det, her under Innstillinger.',
   selfHostTitle: 'Eller kjør appen på egen server',
-  selfHost: (command: string) =>
-    `I utgaven du drifter selv, er alt låst opp. Start den med «${command}».`,
+  selfHost: 'I utgaven du drifter selv, er alt låst opp. Start den med:',
   openSettings: 'Åpne Innstillinger',
 };

@@ -19,7 +19,9 @@ const FIELDS: Record<FormatField, string> = {
 export const violation = wordedBy<Violation, 'rule', CarBody>('rule', {
   too_long: (v) => `Dette showet varer ${clock(v.durationMs)}; grensen er ${clock(v.maxMs)}.`,
   format: (v) =>
-    `Bilen kan ikke spille denne sekvensen: ${FIELDS[v.field]} er ${v.found}, men må være ${v.expected}. Lagre den på nytt som «V2 Uncompressed».`,
+    v.field === 'magic'
+      ? `Denne filen er ikke en lysshowsekvens: ${FIELDS.magic} er «${v.found}», ikke «${v.expected}». Velg en .fseq-fil.`
+      : `Bilen kan ikke spille denne sekvensen: ${FIELDS[v.field]} er ${v.found}, men må være ${v.expected}. Lagre den på nytt som «V2 Uncompressed».`,
   empty: () => 'Ingen lys tennes i dette showet.',
   closure_cap: (v, body) =>
     `${parts.channel(v.channelId, body)}: ${number(v.count)} kommandoer, men grensen er ${number(v.max)}. Den første over grensen kommer ved ${clock(v.atMs)}.`,

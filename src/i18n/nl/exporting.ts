@@ -4,6 +4,7 @@ export const exporting = {
   title: 'Exporteren',
   valid: 'Deze show komt door alle controles.',
   invalid: 'De auto zou deze show weigeren. Los eerst deze punten op om hem te exporteren.',
+  fix: 'Oplossen in de editor',
   warned: 'De auto accepteert deze show. Dit is wel goed om te weten.',
   previewOnly:
     'De demo is alleen om te bekijken. Maak een show van een eigen nummer om die op de auto af te spelen.',
@@ -15,6 +16,8 @@ export const exporting = {
     'Deze show duurt langer dan 5 minuten, en oudere autosoftware kan dat weigeren. Werk de auto bij of kort het nummer in bij Opzet.',
   ownName: 'Bestanden naar de show noemen',
   ownNameHint: 'Voor meerdere shows op één stick. Werkt vanaf autosoftware 2023.44.25.',
+  plugInTitle: 'Sluit je USB-stick aan',
+  plugIn: 'Kies de stick zelf als je wordt gevraagd waar je wilt opslaan.',
   saveToDrive: 'Opslaan op stick',
   share: 'Delen',
   wasSentTitle: 'Heb je de show verstuurd?',
@@ -23,6 +26,8 @@ export const exporting = {
   wasSent: 'Ja, verstuurd',
   download: 'Downloaden als zip',
   writing: 'Show wordt opgeslagen',
+  driveFull:
+    'De stick is vol. Een show neemt ongeveer 11 MB per minuut in: maak ruimte op de stick of gebruik een andere.',
   delivered: {
     saved: {
       title: 'Opgeslagen en gecontroleerd',
@@ -40,6 +45,7 @@ export const exporting = {
         'Pak het bestand uit en kopieer de map LightShow naar de hoofdmap van de stick, zoals afgebeeld.',
     },
   },
+  again: 'Opnieuw exporteren',
   dashcamTitle: 'Dit is de stick van de dashcam',
   dashcamMessage:
     'De auto negeert lichtshows op een stick met een TeslaCam-map. Gebruik een andere stick of een tweede partitie en laat je opnamen staan.',

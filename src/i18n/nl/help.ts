@@ -1,6 +1,7 @@
 export const help = {
   title: 'Hulp',
   lampTestHint: 'Een gratis show die de lampen een voor een aanzet en niets laat bewegen',
+  howToStart: 'Hoe start ik de show?',
   topics: {
     drive: {
       title: 'De USB-stick',

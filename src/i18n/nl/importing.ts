@@ -17,6 +17,8 @@ export const importing = {
   songFile: 'Bijbehorend nummer',
   chooseSequence: 'Sequentie kiezen',
   chooseItsSong: 'Nummer erbij kiezen',
+  lengthsDiffer: (sequence: string, song: string) =>
+    `De sequentie duurt ${sequence} en het nummer ${song}. Controleer of ze bij elkaar horen.`,
   notChosen: 'Nog niet gekozen',
 };
 

@@ -17,7 +17,6 @@ export const library = {
   actionsFor: (title: string) => `Acties voor ${title}`,
   rename: 'Naam wijzigen',
   duplicate: 'Dupliceren',
-  copyOf: (title: string) => `Kopie van ${title}`,
   delete: 'Verwijderen',
   deleteTitle: (title: string) => `‘${title}’ verwijderen?`,
   deleteMessage:

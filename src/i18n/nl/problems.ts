@@ -31,7 +31,7 @@ export const problem = wordedBy<Problem, 'kind'>('kind', {
   interrupted: () =>
     'Het systeem heeft dit voortijdig onderbroken. Er is niets gewijzigd; probeer het opnieuw.',
   storage_full: () =>
-    'Er is niet genoeg opslagruimte. Maak wat ruimte vrij en probeer het opnieuw.',
+    'Er is niet genoeg opslagruimte. Verwijder shows of bestanden die je niet meer nodig hebt en probeer het opnieuw.',
   write_failed: (p) =>
     `De bestanden konden niet worden opgeslagen (${p.detail}). Moesten ze naar een USB-stick? Sluit die opnieuw aan en probeer het nog eens.`,
   read_back_differs: () =>

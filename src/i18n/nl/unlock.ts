@@ -20,7 +20,6 @@ export const unlock = {
   fromPhone:
     'Een browser heeft geen store. Doe de aankoop op je telefoon of tablet. Synchroniseer daarna hier bij Instellingen de bibliotheek, of zet de back-up ervan terug.',
   selfHostTitle: 'Of host de app zelf',
-  selfHost: (command: string) =>
-    `In de versie die je zelf host, is alles ontgrendeld. Start die met ‘${command}’.`,
+  selfHost: 'In de versie die je zelf host, is alles ontgrendeld. Start die met:',
   openSettings: 'Instellingen openen',
 };

@@ -19,7 +19,9 @@ const FIELDS: Record<FormatField, string> = {
 export const violation = wordedBy<Violation, 'rule', CarBody>('rule', {
   too_long: (v) => `Deze show duurt ${clock(v.durationMs)}; de limiet is ${clock(v.maxMs)}.`,
   format: (v) =>
-    `De auto kan deze sequentie niet afspelen: ${FIELDS[v.field]} is ${v.found}, maar moet ${v.expected} zijn. Sla de sequentie opnieuw op als ‘V2 Uncompressed’.`,
+    v.field === 'magic'
+      ? `Dit bestand is geen lichtshowsequentie: ${FIELDS.magic} is ‘${v.found}’ in plaats van ‘${v.expected}’. Kies een .fseq-bestand.`
+      : `De auto kan deze sequentie niet afspelen: ${FIELDS[v.field]} is ${v.found}, maar moet ${v.expected} zijn. Sla de sequentie opnieuw op als ‘V2 Uncompressed’.`,
   empty: () => 'In deze show gaat nooit een lamp aan.',
   closure_cap: (v, body) =>
     `${parts.channel(v.channelId, body)}: ${number(v.count)} opdrachten, de limiet is ${number(v.max)}. De eerste die te veel is, staat op ${clock(v.atMs)}.`,

@@ -1,5 +1,6 @@
 import { baseNameFor } from '@/core/export/driveNames';
 import type { DriveQuestions } from '@/core/export/saveToDrive';
+import { Failure } from '@/core/failure';
 import { LAMP_TEST_ID } from '@/core/preview/showSource';
 import { MemoryFolder } from '../../support/memoryFolder';
 import { testApp } from '../../support/testApp';
@@ -8,9 +9,9 @@ import { fseqOf, painted } from '../../support/timelines';
 const PAIR = ['LightShow/lightshow.fseq', 'LightShow/lightshow.wav'];
 
 const unasked = () => Promise.reject(new Error('Nothing needed asking'));
-const request = (ask: Partial<DriveQuestions> = {}, usesOwnName = false) => ({
+const request = (ask: Partial<DriveQuestions> = {}, baseName = 'lightshow') => ({
   title: 'My Show!',
-  usesOwnName,
+  baseName,
   ask: { saveBesideDashcam: unasked, nameTaken: unasked, ...ask },
 });
 
@@ -55,7 +56,7 @@ describe('free exports', () => {
     const show = await addShow();
     const cancelled = exporter.saveToDrive(show, request());
     exporter.cancel();
-    expect([await cancelled, outside.drive!.paths()]).toEqual([{ kind: 'dismissed' }, []]);
+    expect([await cancelled, outside.drive!.paths()]).toEqual([{ kind: 'cancelled' }, []]);
 
     outside.drive!.faults.before = (action, name) => {
       if (action === 'write' && name.endsWith('.fseq')) throw new Error('write failed: ENOSPC');
@@ -74,6 +75,16 @@ describe('free exports', () => {
     expect(licence.freeExportsLeft).toBe(2);
   });
 
+  test('a show that reached the drive is reported as saved, even by a device too full to count it', async () => {
+    const { addShow, exporter, platform, outside } = await testApp();
+    const show = await addShow();
+    jest
+      .spyOn(platform.repository, 'commit')
+      .mockRejectedValue(new Failure({ kind: 'storage_full' }));
+    expect(await exporter.saveToDrive(show, request())).toMatchObject({ kind: 'delivered' });
+    expect(outside.drive!.paths()).toEqual(PAIR);
+  });
+
   test('the sample only previews, a failing show is refused, and the lamp test is free', async () => {
     const { addShow, exporter, licence, viewer, outside } = await testApp();
     expect(await exporter.share(viewer.sample)).toEqual({ kind: 'previewOnly' });
@@ -86,6 +97,17 @@ describe('free exports', () => {
     });
     expect(licence.freeExportsLeft).toBe(2);
   });
+});
+
+test('a share has the name that was asked for, and nothing of the share before', async () => {
+  const { addShow, exporter, outside } = await testApp();
+  const show = await addShow();
+  await exporter.share(show);
+  await exporter.share(show, { baseName: 'Mine' });
+  expect(Object.keys(outside.shared[1]).sort()).toEqual([
+    'LightShow/Mine.fseq',
+    'LightShow/Mine.wav',
+  ]);
 });
 
 describe('saving to a drive', () => {
@@ -134,7 +156,7 @@ describe('saving to a drive', () => {
     await save(drive, { nameTaken: async () => undefined });
     expect(drive.paths()).toEqual(before);
 
-    await save(drive, {}, true);
+    await save(drive, {}, 'My-Show');
     await save(drive, { nameTaken: async () => 'keepBoth' });
     const added = ['My-Show-2.fseq', 'My-Show-2.wav', 'My-Show.fseq', 'My-Show.wav'].map(
       (name) => `LightShow/${name}`,
@@ -143,6 +165,23 @@ describe('saving to a drive', () => {
 
     await save(drive, { nameTaken: async () => 'replace' });
     expect(drive.paths()).toEqual([...added, ...PAIR]);
+  });
+
+  test('a wav left unfinished is written over unasked, but a whole one is not', async () => {
+    const drive = new MemoryFolder();
+    await save(drive);
+    const { files } = await drive.subfolder('LightShow');
+    const wav = files.get('lightshow.wav')!;
+    const outcomes = [];
+    for (const length of [0, 5_000, wav.length]) {
+      files.set('lightshow.wav', wav.slice(0, length)).delete('lightshow.fseq');
+      outcomes.push(await save(drive, { nameTaken: async () => undefined }));
+    }
+    expect(outcomes).toMatchObject([
+      { kind: 'delivered' },
+      { kind: 'delivered' },
+      { kind: 'dismissed' },
+    ]);
   });
 
   test.each(['fails once', 'is pulled out'])(

@@ -1,5 +1,5 @@
 import { searchEntries } from '@/core/library/search';
-import { tidyTitle } from '@/core/library/show';
+import { tidyTitle, titleOfCopy } from '@/core/library/show';
 import { DEFAULT_SETTINGS } from '@/engine/show/settings';
 import { openRepository } from '@/storage/repository';
 import { memoryDatabase } from '../../support/database';
@@ -166,4 +166,13 @@ test('search ignores case, accents and word order, and knows the cars’ nicknam
 
 test('a long title is cut to 60 characters without splitting an emoji', () => {
   expect(tidyTitle(`${'a'.repeat(59)}🚗`)).toBe('a'.repeat(59));
+});
+
+test.each([
+  ['Drive', 'Drive (3)'],
+  ['Drive (2)', 'Drive (3)'],
+  ['Christmas (2026)', 'Christmas (2026) (2)'],
+  [`${'a'.repeat(55)}🚗🚗`, `${'a'.repeat(55)} (2)`],
+])('a copy of %s is called %s', (title, copy) => {
+  expect(titleOfCopy(title, [title, 'Drive (2)'])).toBe(copy);
 });
