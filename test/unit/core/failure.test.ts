@@ -1,11 +1,11 @@
 import { writeFailure } from '@/core/failure';
 
 test.each([
-  new DOMException('The operation failed', 'QuotaExceededError'),
-  new Error('Error code 13: database or disk is full'),
-  new Error('Error: Error code 10: disk I/O error'),
-  new Error('write failed: ENOSPC (No space left on device)'),
-])('“%s” means that storage is full', (error) => {
+  ['a browser', new DOMException('The operation failed', 'QuotaExceededError')],
+  ['SQLite', new Error('Error code 13: database or disk is full')],
+  ['SQLite in a browser', new Error('Error: Error code 10: disk I/O error')],
+  ['Android', new Error('write failed: ENOSPC (No space left on device)')],
+])('full storage is understood as %s says it', (_, error) => {
   expect(writeFailure(error).problem).toEqual({ kind: 'storage_full' });
 });
 
