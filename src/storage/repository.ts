@@ -7,6 +7,7 @@ import type { Content } from '@/core/library/version';
 import type { Change, Repository, ValueKey } from '@/core/ports/repository';
 import { createQueue } from '@/core/queue';
 import { inTransaction, type Connection, type SqlValue } from './connection';
+import { reserveJournal } from './journal';
 import { migrate } from './migrate';
 import { analyses, keyedValues, shows, songFiles, songs, timelines } from './schema';
 
@@ -52,6 +53,7 @@ async function apply(db: SqliteRemoteDatabase, change: Change): Promise<void> {
 }
 
 export async function openRepository(connection: Connection): Promise<Repository> {
+  await reserveJournal(connection);
   await migrate(connection);
   const db = drizzle(async (sql, params: SqlValue[]) => ({
     rows: await connection.query(sql, params),

@@ -91,7 +91,7 @@ test('a double tap on Export, going back mid-export and a drive pulled out leave
   await expect(app.text('2 of 2 free exports left')).toBeVisible();
 });
 
-test('with the browser’s storage full, an import says so and the library stays whole', async ({
+test('with the browser’s storage full, an import says so, and shows still open and can be deleted', async ({
   app,
   page,
   context,
@@ -106,4 +106,8 @@ test('with the browser’s storage full, an import says so and the library stays
   await app.toLibrary();
   await app.button(/^Night Drive/).click();
   await expect(app.button('Ready for the car')).toBeVisible();
+
+  for (const button of ['Back', 'Actions for Night Drive', 'Delete', 'Delete'])
+    await app.button(button).click();
+  await expect(app.text('Drop in a song to make your first show')).toBeVisible();
 });

@@ -15,10 +15,6 @@ class NativeDatabase {
     this.sqlite = phoneDatabases.get(this.path);
   }
 
-  async execAsync(source: string) {
-    this.sqlite.exec(source);
-  }
-
   async prepareAsync(statement: NativeStatement, source: string) {
     statement.source = source;
   }
