@@ -1,3 +1,4 @@
+import { writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { chromium, type Page } from '@playwright/test';
 import type { Paint } from '@/core/ports/stage';
@@ -32,17 +33,10 @@ function lampsOf(model: CarModel, parts: readonly LampPart[]): ChannelId[] {
   );
 }
 
-const PAINT_BY_MODEL: Record<CarModel, Paint> = {
-  s: 'red',
-  '3': 'grey',
-  '3-pre-refresh': 'blue',
-  x: 'white',
-  y: 'silver',
-  'y-pre-refresh': 'black',
-  truck: 'silver',
-};
+/** The bodies take these in turn. */
+const PORTRAIT_PAINTS: readonly Paint[] = ['red', 'grey', 'blue', 'white', 'silver', 'black'];
 
-function portrait(model: CarModel): Picture {
+function portrait(model: CarModel, index: number): Picture {
   const windows = BODIES[model].closures.flatMap(({ id, group }) => (group === 'window' ? id : []));
   return {
     path: `assets/bodies/${model}.jpg`,
@@ -51,7 +45,7 @@ function portrait(model: CarModel): Picture {
       ...holding(LAMP_ON, [...lampsOf(model, RUNNING_PARTS), ...BAR_PIXELS]),
       ...holding(CLOSURE_BYTES.close, windows),
     ]),
-    scene: sceneOf(singleCar(model), { paint: PAINT_BY_MODEL[model] }),
+    scene: sceneOf(singleCar(model), { paint: PORTRAIT_PAINTS[index % PORTRAIT_PAINTS.length] }),
     shot: shot(36, 7, 1.04),
     atMs: AT_MS,
     size: { width: 640, height: 400 },
@@ -98,7 +92,21 @@ async function save(page: Page, { path, fadePx, ...frame }: Picture): Promise<vo
   console.log(path);
 }
 
+/** Metro bundles only the pictures that are imported by name. */
+function listPortraits(): void {
+  const lines = [
+    '// Written by `npm run pictures`.',
+    ...CAR_MODELS.map((model, index) => `import picture${index} from './${model}.jpg';`),
+    '',
+    'export default {',
+    ...CAR_MODELS.map((model, index) => `  '${model}': picture${index},`),
+    '};\n',
+  ];
+  writeFileSync(join(__dirname, '../assets/bodies/index.ts'), lines.join('\n'));
+}
+
 async function main(): Promise<void> {
+  listPortraits();
   const browser = await chromium.launch(launchOptions());
   try {
     const page = await browser.newPage();

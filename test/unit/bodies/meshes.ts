@@ -1,4 +1,5 @@
 import { Box3, Ray, Triangle, Vector3 } from 'three';
+import { range } from '@/engine/math/numbers';
 import { buildCarMesh } from '@/stage/cars/buildCarMesh';
 
 /** A mesh with its triangles unpacked, so that tests can ask what is where. */
@@ -9,23 +10,32 @@ export function inspect(model, detail) {
 }
 
 function trianglesOf({ indices, positions, surfaces, channels, joints, tints }) {
-  const points = Array.from(surfaces, (_, vertex) =>
+  const points = range(surfaces.length).map((vertex) =>
     new Vector3().fromArray(positions, 3 * vertex),
   );
-  return Array.from({ length: indices.length / 3 }, (_, index) => {
-    const [a, b, c] = [indices[3 * index], indices[3 * index + 1], indices[3 * index + 2]];
+  return range(indices.length / 3).map((index) => {
+    const first = indices[3 * index];
+    const shape = new Triangle(
+      points[first],
+      points[indices[3 * index + 1]],
+      points[indices[3 * index + 2]],
+    );
     return {
-      shape: new Triangle(points[a], points[b], points[c]),
-      surface: surfaces[a],
-      channel: channels[a],
-      joint: joints[a] - 1,
-      greenOverRed: tints[3 * a + 1] / tints[3 * a],
+      shape,
+      surface: surfaces[first],
+      channel: channels[first],
+      joint: joints[first] - 1,
+      greenOverRed: tints[3 * first + 1] / tints[3 * first],
     };
   });
 }
 
-export const cornersOf = (triangles) =>
-  triangles.flatMap(({ shape }) => [shape.a, shape.b, shape.c]);
+export function cornersOf(triangles) {
+  const corners = [];
+  for (const { shape } of triangles) corners.push(shape.a, shape.b, shape.c);
+  return corners;
+}
+
 export const boundsOf = (points) => new Box3().setFromPoints(points);
 export const middleOf = (points) => boundsOf(points).getCenter(new Vector3());
 
@@ -45,17 +55,19 @@ export function visibleShare(lens, blockers, direction) {
   const shaft = boundsOf(cornersOf(lens));
   shaft.union(shaft.clone().translate(direction.clone().multiplyScalar(3)));
   const { min, max } = shaft;
-  const overlaps = (a, b, c, low, high) => Math.max(a, b, c) >= low && Math.min(a, b, c) <= high;
+  const overlaps = (a, b, c, low, high) =>
+    (a >= low || b >= low || c >= low) && (a <= high || b <= high || c <= high);
+  // The stage culls back faces, so only a triangle that faces the viewer hides anything.
   const near = blockers.filter(
     ({ shape: { a, b, c } }) =>
       overlaps(a.z, b.z, c.z, min.z, max.z) &&
       overlaps(a.y, b.y, c.y, min.y, max.y) &&
-      overlaps(a.x, b.x, c.x, min.x, max.x),
+      overlaps(a.x, b.x, c.x, min.x, max.x) &&
+      !Triangle.isFrontFacing(a, b, c, direction),
   );
   const hit = new Vector3();
   const isClear = ({ shape }) => {
     const ray = new Ray(shape.getMidpoint(new Vector3()), direction).recast(1e-4);
-    // The stage culls back faces, so only a triangle that faces the viewer hides anything.
     return !near.some(({ shape: { a, b, c } }) => ray.intersectTriangle(c, b, a, true, hit));
   };
   const areaOf = (triangles) => triangles.reduce((sum, { shape }) => sum + shape.getArea(), 0);
