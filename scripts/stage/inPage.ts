@@ -1,5 +1,5 @@
 import { toUint8Array } from 'js-base64';
-import type { StageShow } from '@/core/ports/stage';
+import { simulated } from '@/core/preview/simulatedShow';
 import { unpackShow } from '@/platform/stage/packedShow';
 import { RelayedClock } from '@/platform/stage/relayedClock';
 import { LiveStage } from '@/stage/live/liveStage';
@@ -12,7 +12,7 @@ let renderer: StageRenderer | undefined;
 const stageKit = {
   LiveStage,
   RelayedClock,
-  showFrom: (base64: string): StageShow => unpackShow(toUint8Array(base64)),
+  showFrom: (base64: string) => simulated(unpackShow(toUint8Array(base64))),
   renderer: () => (renderer ??= new StageRenderer(document.createElement('canvas'))),
 };
 

@@ -1,22 +1,24 @@
 import { join } from 'node:path';
 import type { Page } from '@playwright/test';
-import { build } from 'esbuild';
+import { build, type OutputFile } from 'esbuild';
 import { fromUint8Array } from 'js-base64';
 import type { StageScene, StageShow } from '@/core/ports/stage';
 import type { ChannelId } from '@/engine/cars/channels';
 import type { Fleet } from '@/engine/show/fleet';
 import { packShow } from '@/platform/stage/packedShow';
-import { STILL_QUALITY } from '@/stage/quality';
+import { STILL_QUALITY, type Quality } from '@/stage/quality';
 import type { Frame } from '@/stage/stageRenderer';
 
 const HELD_SHOW = { frameMs: 20, frameCount: 1_500 };
 
+let bundle: Promise<{ outputFiles: OutputFile[] }> | undefined;
+
 /** Gives a blank page `window.stageKit`. */
 export async function openStage(page: Page): Promise<void> {
-  const entryPoints = [join(__dirname, 'inPage.ts')];
-  const { outputFiles } = await build({ entryPoints, bundle: true, write: false });
+  bundle ??= build({ entryPoints: [join(__dirname, 'inPage.ts')], bundle: true, write: false });
+  const [{ text }] = (await bundle).outputFiles;
   // tsx wraps named functions in `__name`, also those that are sent to the page.
-  await page.addScriptTag({ content: `window.__name = (named) => named;${outputFiles[0].text}` });
+  await page.addScriptTag({ content: `window.__name = (named) => named;${text}` });
 }
 
 /** For `stageKit.showFrom`. */
@@ -46,7 +48,7 @@ export function sceneOf(fleet: Fleet, choices: Partial<StageScene> = {}): StageS
 /** One frame as a PNG file, at the best quality unless another is given. */
 export async function photograph(
   page: Page,
-  { show, ...rest }: Omit<Frame, 'quality'> & Partial<Frame>,
+  { show, ...rest }: Omit<Frame, 'show' | 'quality'> & { show: StageShow; quality?: Quality },
 ): Promise<Buffer> {
   const url = await page.evaluate(
     ({ text, frame }) => {

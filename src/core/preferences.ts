@@ -3,10 +3,9 @@ import { z } from 'zod';
 import { CAR_MODELS } from '@/engine/cars/bodies';
 import { DEFAULT_SETTINGS } from '@/engine/show/settings';
 import type { Repository } from './ports/repository';
-import { PAINTS, type Paint } from './ports/stage';
+import { PAINT_NAMES } from './ports/stage';
 
 export const MAX_PREVIEW_DELAY_MS = 500;
-export const PAINT_NAMES = Object.keys(PAINTS) as Paint[];
 
 const schema = z.object({
   /** Null follows the device. */

@@ -1,7 +1,6 @@
-import type { StageScene, StageShow } from '@/core/ports/stage';
-import { BODIES, CAR_MODELS, type CarModel } from '@/engine/cars/bodies';
+import type { SimulatedShow, StageScene } from '@/core/ports/stage';
+import { CAR_MODELS } from '@/engine/cars/bodies';
 import { carCount } from '@/engine/show/fleet';
-import { simulate, type Simulator } from '@/engine/simulation/simulator';
 import { direct } from './camera/director';
 import { frame, type View } from './camera/framing';
 import type { Shot } from './camera/shot';
@@ -9,13 +8,13 @@ import { FilmCamera } from './film/filmCamera';
 import { Formation } from './fleet/formation';
 import { Garage } from './fleet/garage';
 import { detailFor, type Quality, type Size } from './quality';
-import { latest, remembered } from './remembered';
+import { latest } from './remembered';
 import { Gpu } from './render/gpu';
 import { Painter, type Band } from './render/painter';
 
 /** All that decides a picture. */
 export interface Frame {
-  readonly show: StageShow;
+  readonly show: SimulatedShow;
   readonly scene: StageScene;
   readonly atMs: number;
   /** In pixels. The canvas takes this size. */
@@ -25,21 +24,15 @@ export interface Frame {
   readonly shot?: Shot;
 }
 
-function simulators({ timeline }: StageShow): (model: CarModel) => Simulator {
-  const byModel = new Map<CarModel, Simulator>();
-  return (model) => remembered(byModel, model, () => simulate(timeline, BODIES[model]));
-}
-
 /** Draws frames in any order, and the same frame always alike. It has no clock and no input. */
 export class StageRenderer {
   readonly gpu: Gpu;
   private readonly garage = new Garage();
   private readonly painter: Painter;
-  private readonly simulatorsOf = latest(({ timeline }: StageShow) => timeline, simulators);
-  private readonly directorOf = latest((show: StageShow) => show, direct);
+  private readonly directorOf = latest((show: SimulatedShow) => show, direct);
   private readonly filmCameraOf = latest(
-    (show: StageShow) => show,
-    (show) => new FilmCamera(show, this.simulatorsOf(show)),
+    (show: SimulatedShow) => show,
+    (show) => new FilmCamera(show),
   );
   private readonly formationOf = latest(
     ({ fleet, paint }: StageScene) => JSON.stringify([fleet, paint]),
@@ -107,7 +100,7 @@ export class StageRenderer {
 
   private watch(formation: Formation, wanted: Frame): View {
     const { show, atMs, size, shot = this.directedShot(wanted) } = wanted;
-    formation.moveTo(atMs, this.simulatorsOf(show));
+    formation.moveTo(atMs, show.simulatorOf);
     return frame(formation, shot, size.width / size.height);
   }
 }

@@ -1,5 +1,6 @@
 import { act, render } from '@testing-library/react-native';
 import type { StageShow } from '@/core/ports/stage';
+import { simulated } from '@/core/preview/simulatedShow';
 import { singleCar } from '@/engine/show/fleet';
 import { remoteSource } from '@/platform/bridge/bytesOverJson';
 import { unpackShow } from '@/platform/stage/packedShow';
@@ -31,7 +32,7 @@ function stage(show: StageShow, clock = new RelayedClock()) {
   } as const;
   return (
     <StageView
-      {...{ show, scene, clock }}
+      {...{ show: simulated(show), scene, clock }}
       isInteractive
       accessibilityLabel="Stage"
       onReady={jest.fn()}

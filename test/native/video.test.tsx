@@ -25,13 +25,13 @@ beforeEach(async () => {
   phoneGallery.reset();
   await launchOnNewPhone();
   await makeShow();
-  await tap('Video');
 });
 
 test('a video outlasts a full disk, opens the share sheet, and is saved with leave to add only', async () => {
+  await tap('Video');
   phoneFiles.isFull = true;
   await tap('Render video');
-  await see(/isn’t enough free space/);
+  await see(/isn’t enough free space. This video needs about 10\sMB/);
   expect(phoneFiles.read('/cache/scratch')).toEqual({});
 
   phoneFiles.isFull = false;
@@ -43,10 +43,15 @@ test('a video outlasts a full disk, opens the share sheet, and is saved with lea
   await see('Saved to your gallery');
   expect(phoneGallery.requests).toEqual([Platform.OS === 'ios' ? [true] : [true, []]]);
   expect(phoneGallery.videos).toEqual(VIDEO);
+  await tap('Back');
+  await see('Reroll');
 });
 
-test('when the gallery is denied, the video goes to the share sheet only', async () => {
+test('a filmed fleet goes to the share sheet only when the gallery is denied', async () => {
   phoneGallery.allows = false;
+  await tap('Fleet');
+  await tap('Film this fleet');
+  await see('Arrange the fleet');
   await tap('Render video');
   await tap('Save to gallery');
   await see(/isn’t allowed to add to your gallery/);

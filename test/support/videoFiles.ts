@@ -73,8 +73,8 @@ export function bandedShare(pixels: Uint8Array): number {
   return banded / pixels.length;
 }
 
-export function brightPixelCount(pixels: Uint8Array): number {
+export function brightPixelCount(pixels: Uint8Array, overLevel: number): number {
   let count = 0;
-  for (let at = 0; at < pixels.length; at++) if (pixels[at] > 210) count++;
+  for (let at = 0; at < pixels.length; at++) if (pixels[at] > overLevel) count++;
   return count;
 }

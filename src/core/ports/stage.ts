@@ -1,7 +1,9 @@
 import type { Analysis } from '@/engine/analysis/analysis';
+import type { CarModel } from '@/engine/cars/bodies';
 import type { ChannelId } from '@/engine/cars/channels';
 import type { Fleet } from '@/engine/show/fleet';
 import type { Timeline } from '@/engine/show/timeline';
+import type { Simulator } from '@/engine/simulation/simulator';
 import type { Cut } from '@/engine/video/cut';
 import type { VideoAspect } from '@/engine/video/format';
 
@@ -18,6 +20,7 @@ export const PAINTS = {
   red: '#a3121c',
 } as const;
 export type Paint = keyof typeof PAINTS;
+export const PAINT_NAMES = Object.keys(PAINTS) as Paint[];
 
 /** What the stage plays. */
 export interface StageShow {
@@ -25,6 +28,11 @@ export interface StageShow {
   /** In the show's own time. The automatic camera follows it. */
   readonly music: Pick<Analysis, 'sections' | 'phrasesMs'>;
   readonly seed: number;
+}
+
+/** The stage and the indicators share one, so that a body is simulated once, when first asked for. */
+export interface SimulatedShow extends StageShow {
+  readonly simulatorOf: (model: CarModel) => Simulator;
 }
 
 /** What a video's camera is directed for. */
@@ -68,7 +76,7 @@ export function positionAt(reading: ClockReading, nowMs: number): number {
 
 /** The stage as a React Native view, which fills its parent. */
 export interface StageViewProps {
-  readonly show: StageShow;
+  readonly show: SimulatedShow;
   readonly scene: StageScene;
   readonly clock: ShowClock;
   /** Dragging orbits; pinching, the wheel and the keyboard zoom. */

@@ -14,17 +14,17 @@ import { starterFleet, type Fleet } from '@/engine/show/fleet';
 import type { ShowSettings } from '@/engine/show/settings';
 import { showMusic } from '@/engine/show/showMusic';
 import { timelineDurationMs, type Timeline } from '@/engine/show/timeline';
-import { simulate, type Simulator } from '@/engine/simulation/simulator';
 import { Autosave } from '../editor/autosave';
 import { problemOf, type Problem } from '../failure';
 import type { Library } from '../library/library';
 import { generatedTake, judged, rerolledTake, type Take } from '../library/take';
 import type { Platform } from '../ports/platform';
-import type { StageShow } from '../ports/stage';
+import type { SimulatedShow } from '../ports/stage';
 import type { Preferences } from '../preferences';
 import { loadSound, type Sound } from './loadSound';
 import { Playback } from './playback';
 import type { ShowSource } from './showSource';
+import { simulated } from './simulatedShow';
 
 export interface ShowServices {
   readonly platform: Platform;
@@ -77,7 +77,6 @@ export class OpenShow {
       music: computed,
       fleet: computed,
       stageShow: computed,
-      simulator: computed,
       setTake: action,
       edit: action,
       follow: action,
@@ -115,17 +114,13 @@ export class OpenShow {
     return this.ownFleet ?? starterFleet(this.body.id);
   }
 
-  get stageShow(): StageShow {
+  get stageShow(): SimulatedShow {
     const { sections, phrasesMs } = this.music;
-    return {
+    return simulated({
       timeline: this.stagedTimeline,
       music: { sections, phrasesMs },
       seed: this.settings.seed,
-    };
-  }
-
-  get simulator(): Simulator {
-    return simulate(this.stagedTimeline, this.body);
+    });
   }
 
   reroll(): Promise<void> {

@@ -1,4 +1,4 @@
-import { action, makeObservable, observableRef } from 'mobx';
+import { action, computed, makeObservable, observableRef, runInAction } from 'mobx';
 import type { TitleCard } from '@/engine/video/titleCard';
 import { baseNameFor } from '../export/driveNames';
 import { removeQuietly } from '../export/showFiles';
@@ -26,13 +26,30 @@ const EXTENSION = '.mp4';
 /** Renders one video at a time into the scratch folder, and hands it over. */
 export class VideoMaker {
   job: VideoJob | null = null;
+  private isHandedOver = false;
   private running: AbortController | undefined;
   private output: { file: StoredFile; fileName: string; release: () => void } | undefined;
   /** A job waits until the one that was cancelled before it has removed its file. */
   private readonly inTurn = createQueue();
 
   constructor(private readonly platform: Platform) {
-    makeObservable<this, 'setJob'>(this, { job: observableRef, render: action, setJob: action });
+    makeObservable<this, 'isHandedOver' | 'setJob'>(this, {
+      job: observableRef,
+      isHandedOver: observableRef,
+      isRendering: computed,
+      wouldLoseVideo: computed,
+      render: action,
+      setJob: action,
+    });
+  }
+
+  get isRendering(): boolean {
+    return this.job?.state === 'queued' || this.job?.state === 'rendering';
+  }
+
+  /** Whether `dismiss` would give up a render, or a video that is neither shared nor saved. */
+  get wouldLoseVideo(): boolean {
+    return this.isRendering || (this.job?.state === 'done' && !this.isHandedOver);
   }
 
   /** Replaces any earlier job. Says whether there is a video; if it failed, `job` says why. */
@@ -65,12 +82,17 @@ export class VideoMaker {
   }
 
   async share(): Promise<void> {
-    if (this.output)
-      await this.platform.shareSheet.offer({ name: this.output.fileName, isFolder: false });
+    if (!this.output) return;
+    const entry = { name: this.output.fileName, isFolder: false };
+    const result = await this.platform.shareSheet.offer(entry);
+    if (result !== 'dismissed') runInAction(() => (this.isHandedOver = true));
   }
 
   async saveToGallery(): Promise<'saved' | 'denied' | undefined> {
-    return this.output && this.platform.gallery.add(this.output.file, this.output.fileName);
+    if (!this.output) return undefined;
+    const result = await this.platform.gallery.add(this.output.file, this.output.fileName);
+    if (result === 'saved') runInAction(() => (this.isHandedOver = true));
+    return result;
   }
 
   private async fulfil(order: Order): Promise<boolean> {
@@ -122,5 +144,6 @@ export class VideoMaker {
 
   private setJob(job: VideoJob | null): void {
     this.job = job;
+    this.isHandedOver = false;
   }
 }

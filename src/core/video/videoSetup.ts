@@ -28,11 +28,14 @@ interface Choices {
 export class VideoSetup {
   choices: Choices;
 
-  constructor(readonly show: OpenShow) {
+  constructor(
+    readonly show: OpenShow,
+    scope: VideoScope = 'single',
+  ) {
     const [lengthMs] = this.lengthsMs;
     this.choices = {
       aspect: 'vertical',
-      scope: 'single',
+      scope,
       lengthMs,
       movedToMs: null,
       hasTitleCard: true,

@@ -39,6 +39,10 @@ export const VIDEO_FRAME_MS = MS_PER_SECOND / FRAMES_PER_SECOND;
 export const PICTURE_BITS_PER_SECOND = 16_000_000;
 export const SOUND_BITS_PER_SECOND = 192_000;
 
+const BYTES_PER_MEGABYTE = 1_000_000;
+
+/** In whole megabytes, since it is a guess. */
 export function expectedBytes(durationMs: number): number {
-  return (((PICTURE_BITS_PER_SECOND + SOUND_BITS_PER_SECOND) / 8) * durationMs) / MS_PER_SECOND;
+  const bits = ((PICTURE_BITS_PER_SECOND + SOUND_BITS_PER_SECOND) * durationMs) / MS_PER_SECOND;
+  return BYTES_PER_MEGABYTE * Math.round(bits / 8 / BYTES_PER_MEGABYTE);
 }

@@ -23,14 +23,40 @@ import { showPath } from '../shell/navigation';
 import { useAttempt } from '../shell/useAttempt';
 import { dotted, useShowTitle } from '../show/names';
 import { ShowStage } from '../show/ShowStage';
-import { Transport } from '../show/Transport';
+import { SoundNotice, Transport } from '../show/Transport';
 import type { ShowProps } from '../show/WithShow';
 import { CarCount } from './CarCount';
+
+const FleetActions = observer(function FleetActions({ show }: ShowProps) {
+  const t = useMessages();
+  const canPresent = useLayout() !== 'phone';
+  const isDisabled = carCount(show.fleet) === 0 || show.soundProblem !== null;
+  return (
+    <>
+      <Button
+        look={canPresent ? 'secondary' : 'primary'}
+        icon="video"
+        label={t.fleet.film}
+        isDisabled={isDisabled}
+        // Video leads here too, so the two must not pile up.
+        onPress={() => router.dismissTo(`${showPath(show.id, 'video')}?scope=fleet`)}
+      />
+      {canPresent && (
+        <Button
+          look="primary"
+          icon="present"
+          label={t.fleet.present}
+          isDisabled={isDisabled}
+          onPress={() => router.navigate(showPath(show.id, 'present'))}
+        />
+      )}
+    </>
+  );
+});
 
 export const FleetScreen = observer(function FleetScreen({ show }: ShowProps) {
   const t = useMessages();
   const attempt = useAttempt();
-  const canPresent = useLayout() !== 'phone';
   const { fleet } = show;
   const isEmpty = carCount(fleet) === 0;
   const change = (changed: Fleet) => attempt(show.setFleet(changed));
@@ -52,18 +78,9 @@ export const FleetScreen = observer(function FleetScreen({ show }: ShowProps) {
           )
         }
         underStage={<Transport show={show} />}
-        actions={
-          canPresent && (
-            <Button
-              look="primary"
-              icon="present"
-              label={t.fleet.present}
-              isDisabled={isEmpty}
-              onPress={() => router.navigate(showPath(show.id, 'present'))}
-            />
-          )
-        }
+        actions={<FleetActions show={show} />}
       >
+        <SoundNotice show={show} />
         <Group title={t.fleet.layout}>
           <Segmented
             label={t.fleet.layout}

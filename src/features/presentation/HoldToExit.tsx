@@ -1,4 +1,4 @@
-import { useEffect } from 'react';
+import { useEffect, useState } from 'react';
 import { Pressable, StyleSheet } from 'react-native';
 import Animated, {
   Easing,
@@ -27,12 +27,21 @@ const AnimatedCircle = Animated.createAnimatedComponent(Circle);
 const steadily = (value: number, duration: number) =>
   withTiming(value, { duration, easing: Easing.linear, reduceMotion: ReduceMotion.Never });
 
-/** Covers the screen. A stray tap only shows how to leave; holding fills a ring and then leaves. */
-export function HoldToExit({ onExit }: { readonly onExit: () => void }) {
+interface Props {
+  /** The hint stays until the show plays, so that a notice in front of it cannot use up its time. */
+  readonly isPlaying: boolean;
+  readonly onTap: () => void;
+  readonly onExit: () => void;
+}
+
+/** Covers the screen. A tap shows how to leave; holding fills a ring and then leaves. */
+export function HoldToExit({ isPlaying, onTap, onExit }: Props) {
   const t = useMessages();
   const held = useSharedValue(0);
   const hint = useSharedValue(HINT_PARTS);
-  useEffect(() => hint.set(steadily(0, HINT_MS)), [hint]);
+  const [isPressed, setIsPressed] = useState(false);
+  const isHinting = isPressed || !isPlaying;
+  useEffect(() => hint.set(isHinting ? HINT_PARTS : steadily(0, HINT_MS)), [hint, isHinting]);
   const fading = useAnimatedStyle(() => ({ opacity: clamp(hint.get(), 0, 1) }));
   const filling = useAnimatedProps(() => ({ strokeDashoffset: mix(held.get(), RING_LENGTH, 0) }));
 
@@ -43,13 +52,14 @@ export function HoldToExit({ onExit }: { readonly onExit: () => void }) {
       accessibilityActions={[{ name: 'activate' }, { name: 'escape' }]}
       onAccessibilityAction={onExit}
       delayLongPress={HOLD_MS}
+      onPress={onTap}
       onLongPress={onExit}
       onPressIn={() => {
-        hint.set(HINT_PARTS);
+        setIsPressed(true);
         held.set(steadily(1, HOLD_MS));
       }}
       onPressOut={() => {
-        hint.set(steadily(0, HINT_MS));
+        setIsPressed(false);
         held.set(0);
       }}
       style={styles.cover}

@@ -61,7 +61,8 @@ export const PresentationScreen = observer(function PresentationScreen({ show }:
       <Stack.Screen options={EDGE_TO_EDGE} />
       <StatusBar hidden />
       <ShowStage show={show} fleet={carCount(fleet) > 0 ? fleet : undefined} isInteractive={false}>
-        <HoldToExit onExit={leave} />
+        {/* A call or a lost speaker pauses the song, and there is no play button here. */}
+        <HoldToExit isPlaying={playback.isPlaying} onTap={start} onExit={leave} />
       </ShowStage>
     </Column>
   );

@@ -8,7 +8,7 @@ import { range } from '@/engine/math/numbers';
 import { CAR_STATE_SLOTS } from '@/engine/simulation/simulator';
 import { useMessages } from '@/i18n/useMessages';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint } from '@/ui/Text';
 import { colours, lampColours, radius, space } from '@/ui/theme';
 import { useClockFrames } from '../show/useClock';
 import type { ShowProps } from '../show/WithShow';
@@ -50,7 +50,8 @@ function Opening({ position }: { readonly position: SharedValue<number> }) {
 /** What every lamp and moving part is doing now, whichever end of the car the camera is at. */
 export const Indicators = observer(function Indicators({ show }: ShowProps) {
   const t = useMessages();
-  const { body, simulator, playback } = show;
+  const { body, playback } = show;
+  const simulator = show.stageShow.simulatorOf(body.id);
   // A value a slot, so that a frame redraws only the lamps that changed.
   const [{ slots, state }] = useState(() => ({
     slots: range(CAR_STATE_SLOTS).map(() => makeMutable(0)),
@@ -81,18 +82,14 @@ export const Indicators = observer(function Indicators({ show }: ShowProps) {
                 <Lamp key={light.slot} light={light} level={slots[light.slot]} />
               ))}
             </Row>
-            <Text variant="caption" colour="muted">
-              {t.preview.cameras[end]}
-            </Text>
+            <Hint>{t.preview.cameras[end]}</Hint>
           </Column>
         );
       })}
       {onePerGroup.map(({ id, group, part }) => (
         <Column key={id} gap="xs">
           <Opening position={slots[CHANNEL_NUMBERS[id]]} />
-          <Text variant="caption" colour="muted">
-            {group === 'lid' ? t.parts.kinds[part] : t.preview.closureGroups[group]}
-          </Text>
+          <Hint>{group === 'lid' ? t.parts.kinds[part] : t.preview.closureGroups[group]}</Hint>
         </Column>
       ))}
     </Row>

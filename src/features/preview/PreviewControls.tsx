@@ -1,13 +1,11 @@
 import { observer } from 'mobx-react-lite';
 import { StyleSheet } from 'react-native';
-import { useMessages } from '@/i18n/useMessages';
 import { Button, ToolButton, type IconButtonProps } from '@/ui/Button';
-import { Notice } from '@/ui/Notice';
 import { Column, Row } from '@/ui/Stack';
 import { space } from '@/ui/theme';
 import { useLayout } from '@/ui/useLayout';
 import { Scrubber } from '../show/Scrubber';
-import { PlayButton, Transport } from '../show/Transport';
+import { PlayButton, SoundNotice, Transport } from '../show/Transport';
 import type { ShowProps } from '../show/WithShow';
 import { RecoverEdits } from '../sync/RecoverEdits';
 import { Indicators } from './Indicators';
@@ -22,7 +20,6 @@ export const PreviewControls = observer(function PreviewControls({
   show,
   mainLook = 'primary',
 }: Props) {
-  const t = useMessages();
   const isPhone = useLayout() === 'phone';
   const { takes, ways, main } = usePreviewActions(show);
   const tools = (actions: readonly IconButtonProps[]) =>
@@ -32,7 +29,7 @@ export const PreviewControls = observer(function PreviewControls({
   return (
     <Column gap="m" style={isPhone ? styles.phone : styles.wide}>
       <RecoverEdits showId={show.id} />
-      {show.soundProblem && <Notice tone="warn">{t.problem(show.soundProblem)}</Notice>}
+      <SoundNotice show={show} />
       <Indicators show={show} />
       {isPhone ? (
         <>

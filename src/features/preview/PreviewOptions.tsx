@@ -1,8 +1,8 @@
 import { observer } from 'mobx-react-lite';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { PAINTS } from '@/core/ports/stage';
-import { MAX_PREVIEW_DELAY_MS, PAINT_NAMES } from '@/core/preferences';
+import { PAINTS, PAINT_NAMES } from '@/core/ports/stage';
+import { MAX_PREVIEW_DELAY_MS } from '@/core/preferences';
 import { useMessages } from '@/i18n/useMessages';
 import { IconButton } from '@/ui/Button';
 import { Group } from '@/ui/Card';

@@ -4,7 +4,7 @@ import { contains } from '@/engine/math/time';
 import { clock } from '@/i18n/format';
 import { useMessages } from '@/i18n/useMessages';
 import { Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import { colours, glow, radius, sectionColours, space } from '@/ui/theme';
 import { Touchable } from '@/ui/Touchable';
 import { useClockPosition } from '../show/useClock';
@@ -29,9 +29,7 @@ export const SectionList = observer(function SectionList({ show }: ShowProps) {
             <Text variant="label" style={styles.name}>
               {t.music.sectionKinds[section.kind]}
             </Text>
-            <Text variant="caption" colour="muted">
-              {clock(section.startMs)}
-            </Text>
+            <Hint>{clock(section.startMs)}</Hint>
           </Touchable>
         );
       })}

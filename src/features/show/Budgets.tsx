@@ -4,7 +4,7 @@ import { clock } from '@/i18n/format';
 import { useMessages } from '@/i18n/useMessages';
 import { ProgressBar } from '@/ui/ProgressBar';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import type { ShowProps } from './WithShow';
 
 interface MeterProps {
@@ -20,9 +20,7 @@ function Meter({ label, used, max, format }: MeterProps) {
   return (
     <Column gap="xs">
       <Row gap="m" style={styles.labels}>
-        <Text variant="caption" colour="muted">
-          {label}
-        </Text>
+        <Hint>{label}</Hint>
         <Text variant="label" colour={isOver ? 'danger' : 'text'} style={styles.amount}>
           {t.budgets.usedOf(format(used), format(max))}
         </Text>
@@ -52,9 +50,7 @@ export const Budgets = observer(function Budgets({ show }: ShowProps) {
           format={t.number}
         />
       ))}
-      <Text variant="caption" colour="muted">
-        {t.budgets.ownRules}
-      </Text>
+      <Hint>{t.budgets.ownRules}</Hint>
     </Column>
   );
 });

@@ -8,7 +8,7 @@ import { clock } from '@/i18n/format';
 import type { Messages } from '@/i18n/languages';
 import { useMessages } from '@/i18n/useMessages';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import { colours, radius } from '@/ui/theme';
 import { useSlider } from '@/ui/useSlider';
 import { useKeys } from '../shell/useKeys';
@@ -76,9 +76,7 @@ export const Scrubber = observer(function Scrubber({ show }: ShowProps) {
       </View>
       <Row gap="s" style={styles.labels}>
         <Text variant="label">{nameAt(show, positionMs, t)}</Text>
-        <Text variant="caption" colour="muted" style={styles.time}>
-          {time}
-        </Text>
+        <Hint style={styles.time}>{time}</Hint>
       </Row>
     </Column>
   );

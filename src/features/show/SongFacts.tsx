@@ -3,7 +3,7 @@ import { splitKey, type Analysis } from '@/engine/analysis/analysis';
 import { clock } from '@/i18n/format';
 import { useMessages } from '@/i18n/useMessages';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 
 export function SongFacts({
   music,
@@ -20,9 +20,7 @@ export function SongFacts({
     <Row gap="m" wraps style={styles.facts}>
       {facts.map(([name, value]) => (
         <Column key={name}>
-          <Text variant="caption" colour="muted">
-            {name}
-          </Text>
+          <Hint>{name}</Hint>
           <Text variant="title">{value}</Text>
         </Column>
       ))}

@@ -1,7 +1,9 @@
 import { observer } from 'mobx-react-lite';
+import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { useMessages } from '@/i18n/useMessages';
 import { Icon } from '@/ui/Icon';
+import { Notice } from '@/ui/Notice';
 import { Column, Row } from '@/ui/Stack';
 import { colours, radius } from '@/ui/theme';
 import { Touchable } from '@/ui/Touchable';
@@ -32,14 +34,18 @@ export const PlayButton = observer(function PlayButton({ show }: ShowProps) {
   );
 });
 
-/** The play button beside the scrubber. */
-export function Transport({ show }: ShowProps) {
+/** Says why the play button is off. */
+export const SoundNotice = observer(function SoundNotice({ show }: ShowProps) {
+  const t = useMessages();
+  return show.soundProblem && <Notice tone="warn">{t.problem(show.soundProblem)}</Notice>;
+});
+
+/** The play button beside the scrubber, or beside another slider. */
+export function Transport({ show, slider }: ShowProps & { readonly slider?: ReactNode }) {
   return (
     <Row gap="l" style={styles.transport}>
       <PlayButton show={show} />
-      <Column fills>
-        <Scrubber show={show} />
-      </Column>
+      <Column fills>{slider ?? <Scrubber show={show} />}</Column>
     </Row>
   );
 }

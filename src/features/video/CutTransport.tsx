@@ -1,10 +1,9 @@
 import { useIsFocused } from 'expo-router';
 import { observer } from 'mobx-react-lite';
 import { useEffect } from 'react';
-import { StyleSheet } from 'react-native';
 import type { VideoSetup } from '@/core/video/videoSetup';
-import { Column, Row } from '@/ui/Stack';
-import { PlayButton, Transport } from '../show/Transport';
+import { showTimeOf } from '@/engine/video/cut';
+import { Transport } from '../show/Transport';
 import { HighlightSlider } from './HighlightSlider';
 
 /** Plays what the video will hold, over and over, and starts again whenever that changes. */
@@ -19,19 +18,14 @@ export const CutTransport = observer(function CutTransport({
   useEffect(() => {
     if (!isFocused) return;
     playback.setLoop(cut);
-    playback.seek(cut.startMs);
+    playback.seek(showTimeOf(cut, 0));
     return () => playback.setLoop(null);
   }, [playback, cut, isFocused]);
 
-  if (!setup.isHighlight) return <Transport show={show} />;
   return (
-    <Row gap="l" style={styles.transport}>
-      <PlayButton show={show} />
-      <Column fills>
-        <HighlightSlider setup={setup} />
-      </Column>
-    </Row>
+    <Transport
+      show={show}
+      slider={setup.isHighlight ? <HighlightSlider setup={setup} /> : undefined}
+    />
   );
 });
-
-const styles = StyleSheet.create({ transport: { alignItems: 'flex-start' } });

@@ -12,11 +12,13 @@ import { useIsLandscape } from '@/ui/useLayout';
 import { useApp } from '../shell/useApp';
 import { useSingleAttempt } from '../shell/useAttempt';
 import { PictureFrame } from './PictureFrame';
+import { useDiscardVideo } from './useKeepVideo';
 
 function Handover() {
   const t = useMessages();
   const { videoMaker, platform } = useApp();
   const { run } = useSingleAttempt();
+  const discard = useDiscardVideo();
   const [saving, setSaving] = useState<'saved' | 'denied'>();
   const { canShareVideo } = platform.shareSheet;
   const hasPhotos = platform.gallery.kind === 'photos';
@@ -48,11 +50,7 @@ function Handover() {
             style={canShareVideo ? styles.sharesRow : styles.fillsRow}
           />
         )}
-        <Button
-          label={t.video.makeAnother}
-          onPress={() => videoMaker.dismiss()}
-          style={styles.sharesRow}
-        />
+        <Button label={t.video.makeAnother} onPress={() => run(discard)} style={styles.sharesRow} />
       </Row>
     </Column>
   );

@@ -5,7 +5,7 @@ import type { VideoSetup } from '@/core/video/videoSetup';
 import { clock } from '@/i18n/format';
 import { useMessages } from '@/i18n/useMessages';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import { colours, radius } from '@/ui/theme';
 import { useSlider } from '@/ui/useSlider';
 import { useClockFrames } from '../show/useClock';
@@ -73,9 +73,7 @@ export const HighlightSlider = observer(function HighlightSlider({
       </View>
       <Row gap="s" style={styles.labels}>
         <Text variant="label">{setup.isMoved ? t.video.ownPart : t.video.bestPart}</Text>
-        <Text variant="caption" colour="muted" style={styles.times}>
-          {times}
-        </Text>
+        <Hint style={styles.times}>{times}</Hint>
       </Row>
     </Column>
   );

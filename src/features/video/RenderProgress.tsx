@@ -7,7 +7,7 @@ import { Button } from '@/ui/Button';
 import { Card } from '@/ui/Card';
 import { ProgressBar } from '@/ui/ProgressBar';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
+import { Hint, Text } from '@/ui/Text';
 import { useScreenAwake } from '../shell/useScreenAwake';
 
 /** Coarse, so that a guess does not flicker. */
@@ -49,9 +49,7 @@ export function RenderProgress({ job, onCancel }: Props) {
           <Button label={t.common.cancel} onPress={onCancel} />
         </Row>
       </Card>
-      <Text variant="caption" colour="muted">
-        {t.video.keepOpen}
-      </Text>
+      <Hint>{t.video.keepOpen}</Hint>
     </Column>
   );
 }

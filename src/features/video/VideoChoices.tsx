@@ -8,17 +8,9 @@ import { useMessages } from '@/i18n/useMessages';
 import { Group } from '@/ui/Card';
 import { ListRow, SwitchRow } from '@/ui/ListRow';
 import { Segmented } from '@/ui/Segmented';
-import { Text } from '@/ui/Text';
+import { Hint } from '@/ui/Text';
 import { useLayout } from '@/ui/useLayout';
 import { showPath } from '../shell/navigation';
-
-function Hint({ children }: { readonly children: string }) {
-  return (
-    <Text variant="caption" colour="muted">
-      {children}
-    </Text>
-  );
-}
 
 export const VideoChoices = observer(function VideoChoices({
   setup,

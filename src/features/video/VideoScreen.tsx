@@ -1,5 +1,6 @@
+import { useLocalSearchParams } from 'expo-router';
 import { observer } from 'mobx-react-lite';
-import { useEffect, useMemo } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import { VideoSetup } from '@/core/video/videoSetup';
 import { carCount } from '@/engine/show/fleet';
 import { VIDEO_FORMATS, expectedBytes } from '@/engine/video/format';
@@ -20,18 +21,24 @@ import { CutTransport } from './CutTransport';
 import { FinishedVideo } from './FinishedVideo';
 import { Framing } from './Framing';
 import { RenderProgress } from './RenderProgress';
+import { useKeepVideo } from './useKeepVideo';
 import { VideoChoices } from './VideoChoices';
 
-/** The framing, then the progress, then the video. Leaving cancels a render under way. */
+/** The framing, then the progress, then the video. With `?scope=fleet` it opens on the fleet. */
 export const VideoScreen = observer(function VideoScreen({ show }: ShowProps) {
   const t = useMessages();
   const attempt = useAttempt();
   const { videoMaker, library, preferences } = useApp();
-  const setup = useMemo(() => new VideoSetup(show), [show]);
+  const [isForFleet] = useState(useLocalSearchParams().scope === 'fleet');
+  const setup = useMemo(
+    () => new VideoSetup(show, isForFleet ? 'fleet' : 'single'),
+    [show, isForFleet],
+  );
   const card = { title: useShowTitle(show), artist: library.entry(show.id)?.song.artist ?? null };
   useEffect(() => () => videoMaker.dismiss(), [videoMaker, show]);
+  useKeepVideo();
 
-  const { job } = videoMaker;
+  const { job, isRendering } = videoMaker;
   const { width, height } = VIDEO_FORMATS[setup.choices.aspect];
   const size =
     job?.state === 'done'
@@ -57,13 +64,14 @@ export const VideoScreen = observer(function VideoScreen({ show }: ShowProps) {
     show.playback.pause();
     if (await videoMaker.render(setup, card, preferences.current.paint)) await videoMaker.share();
   };
-  const isRendering = job !== null && job.state !== 'failed';
   const isEmpty = carCount(setup.fleet) === 0;
   const actions = (
     <>
       {job?.state === 'failed' && (
         <Notice tone="fail" title={t.video.failed}>
-          {t.problem(job.problem)}
+          {job.problem.kind === 'storage_full'
+            ? t.video.needsRoom(expectedBytes(setup.lengthMs))
+            : t.problem(job.problem)}
         </Notice>
       )}
       <Button
@@ -89,7 +97,7 @@ export const VideoScreen = observer(function VideoScreen({ show }: ShowProps) {
         underStage={!isRendering && <CutTransport setup={setup} />}
         actions={!isRendering && actions}
       >
-        {isRendering ? (
+        {job && isRendering ? (
           <RenderProgress job={job} onCancel={() => videoMaker.dismiss()} />
         ) : (
           <VideoChoices setup={setup} />

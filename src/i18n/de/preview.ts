@@ -67,6 +67,7 @@ export const fleet = {
     'Jedes Auto startet um diese Zeit später als das vorige. Echte Autos starten gleichzeitig; die Welle gibt es nur auf dem Bildschirm.',
   emptyTitle: 'Die Bühne ist leer',
   emptyDetail: 'Füge ein beliebiges Modell hinzu, um deine Flotte zu sehen.',
+  film: 'Diese Flotte filmen',
   present: 'Vorführen',
   holdToExit: 'Zum Beenden gedrückt halten',
 };

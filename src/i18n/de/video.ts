@@ -32,6 +32,8 @@ export const video = {
   keepOpen:
     'Das Video entsteht Bild für Bild auf diesem Gerät. Lass diese Ansicht geöffnet, bis es fertig ist.',
   failed: 'Das Video wurde nicht erstellt',
+  needsRoom: (bytes: number) =>
+    `Der Speicherplatz reicht nicht. Dieses Video braucht etwa ${fileSize(bytes)}: Schaffe Platz oder wähle eine kürzere Länge.`,
   ready: 'Dein Video ist fertig',
   player: 'Das fertige Video',
   share: 'Teilen',
@@ -40,5 +42,9 @@ export const video = {
   savedToGallery: 'In deiner Galerie gespeichert',
   galleryDenied:
     'Die App darf nichts in deiner Galerie speichern. Nimm stattdessen „Teilen“ oder erlaube es in den Systemeinstellungen.',
+  discardTitle: 'Dieses Video verwerfen?',
+  discardUnfinished: 'Es wird noch erstellt. Wenn du die Ansicht verlässt, wird das abgebrochen.',
+  discardUnsaved: 'Es wurde weder geteilt noch gespeichert. Du müsstest es neu erstellen.',
+  discard: 'Video verwerfen',
   makeAnother: 'Neues Video',
 };

@@ -78,6 +78,7 @@ export const fleet = {
     'Each car starts this much after the one before. Real cars start together; the wash is for the screen.',
   emptyTitle: 'The stage is empty',
   emptyDetail: 'Add a car of any model to see your fleet.',
+  film: 'Film this fleet',
   present: 'Present',
   holdToExit: 'Touch and hold to exit',
 };

@@ -33,6 +33,8 @@ export const video = {
   keepOpen:
     'The video is made on this device, frame by frame. Stay on this screen until it is done.',
   failed: 'The video wasn’t made',
+  needsRoom: (bytes: number) =>
+    `There isn’t enough free space. This video needs about ${fileSize(bytes)}: make some room, or choose a shorter length.`,
   ready: 'Your video is ready',
   player: 'The finished video',
   share: 'Share',
@@ -41,5 +43,9 @@ export const video = {
   savedToGallery: 'Saved to your gallery',
   galleryDenied:
     'The app isn’t allowed to add to your gallery, so use Share instead. You can allow it in the system’s settings.',
+  discardTitle: 'Discard this video?',
+  discardUnfinished: 'It is still being made, and leaving stops it.',
+  discardUnsaved: 'It hasn’t been shared or saved, so you would have to make it again.',
+  discard: 'Discard video',
   makeAnother: 'Make another',
 };

@@ -67,6 +67,7 @@ export const fleet = {
     'Cada coche empieza con este retardo respecto al anterior. Los coches de verdad empiezan a la vez; la ola es solo para la pantalla.',
   emptyTitle: 'El escenario está vacío',
   emptyDetail: 'Añade un coche de cualquier modelo para ver tu flota.',
+  film: 'Filmar esta flota',
   present: 'Presentar',
   holdToExit: 'Mantén pulsado para salir',
 };

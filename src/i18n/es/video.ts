@@ -32,6 +32,8 @@ export const video = {
   keepOpen:
     'El vídeo se crea en este dispositivo, fotograma a fotograma. No salgas de esta pantalla hasta que termine.',
   failed: 'No se ha podido crear el vídeo',
+  needsRoom: (bytes: number) =>
+    `No hay suficiente espacio libre. Este vídeo necesita unos ${fileSize(bytes)}: libera espacio o elige una duración más corta.`,
   ready: 'Tu vídeo está listo',
   player: 'El vídeo terminado',
   share: 'Compartir',
@@ -40,5 +42,9 @@ export const video = {
   savedToGallery: 'Guardado en tu galería',
   galleryDenied:
     'La app no tiene permiso para guardar en tu galería. Usa «Compartir» o dale permiso en los ajustes del sistema.',
+  discardTitle: '¿Descartar este vídeo?',
+  discardUnfinished: 'Todavía se está creando y, si sales, se detendrá.',
+  discardUnsaved: 'No se ha compartido ni guardado, así que tendrías que volver a crearlo.',
+  discard: 'Descartar vídeo',
   makeAnother: 'Crear otro',
 };

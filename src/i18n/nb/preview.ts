@@ -60,6 +60,7 @@ export const fleet = {
     'Hver bil starter så lenge etter den forrige. Ekte biler starter samtidig; bølgen vises bare på skjermen.',
   emptyTitle: 'Scenen er tom',
   emptyDetail: 'Legg til en bil, uansett modell, for å se flåten din.',
+  film: 'Film denne flåten',
   present: 'Presenter',
   holdToExit: 'Trykk og hold for å avslutte',
 };

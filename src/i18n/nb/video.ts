@@ -32,6 +32,8 @@ export const video = {
   keepOpen:
     'Videoen lages på denne enheten, bilde for bilde. Bli på denne siden til den er ferdig.',
   failed: 'Videoen ble ikke laget',
+  needsRoom: (bytes: number) =>
+    `Det er ikke nok ledig plass. Denne videoen trenger omtrent ${fileSize(bytes)}: frigjør plass, eller velg en kortere lengde.`,
   ready: 'Videoen din er klar',
   player: 'Den ferdige videoen',
   share: 'Del',
@@ -40,5 +42,9 @@ export const video = {
   savedToGallery: 'Lagret i galleriet ditt',
   galleryDenied:
     'Appen har ikke lov til å lagre i galleriet. Bruk «Del» i stedet, eller gi tilgang i systeminnstillingene.',
+  discardTitle: 'Forkaste denne videoen?',
+  discardUnfinished: 'Den lages fortsatt, og det stopper hvis du går ut.',
+  discardUnsaved: 'Den er verken delt eller lagret, så du må i så fall lage den på nytt.',
+  discard: 'Forkast videoen',
   makeAnother: 'Lag en til',
 };

@@ -67,6 +67,7 @@ export const fleet = {
     'Elke auto start zoveel later dan de vorige. Echte auto’s starten tegelijk; de golf is alleen voor op het scherm.',
   emptyTitle: 'Het podium is leeg',
   emptyDetail: 'Voeg een auto toe, welk model je maar wilt, om je vloot te zien.',
+  film: 'Deze vloot filmen',
   present: 'Presenteren',
   holdToExit: 'Houd vast om af te sluiten',
 };

@@ -32,6 +32,8 @@ export const video = {
   keepOpen:
     'De video wordt beeld voor beeld op dit apparaat gemaakt. Blijf op dit scherm tot hij klaar is.',
   failed: 'De video is niet gelukt',
+  needsRoom: (bytes: number) =>
+    `Er is niet genoeg vrije ruimte. Deze video heeft ongeveer ${fileSize(bytes)} nodig: maak ruimte vrij of kies een kortere lengte.`,
   ready: 'Je video is klaar',
   player: 'De gemaakte video',
   share: 'Delen',
@@ -40,5 +42,9 @@ export const video = {
   savedToGallery: 'Opgeslagen in je galerij',
   galleryDenied:
     'De app mag niets aan je galerij toevoegen. Gebruik ‘Delen’ of geef toestemming in de systeeminstellingen.',
+  discardTitle: 'Deze video weggooien?',
+  discardUnfinished: 'Hij wordt nog gemaakt, en dat stopt als je weggaat.',
+  discardUnsaved: 'Hij is niet gedeeld of opgeslagen, dus je zou hem opnieuw moeten maken.',
+  discard: 'Video weggooien',
   makeAnother: 'Nog een maken',
 };

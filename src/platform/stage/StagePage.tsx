@@ -2,7 +2,8 @@
 
 import { useDOMImperativeHandle } from 'expo/dom';
 import { useEffect, useEffectEvent, useState } from 'react';
-import type { ClockReading, StageScene, StageShow } from '@/core/ports/stage';
+import type { ClockReading, SimulatedShow, StageScene } from '@/core/ports/stage';
+import { simulated } from '@/core/preview/simulatedShow';
 import { remoteSource } from '../bridge/bytesOverJson';
 import { unpackShow } from './packedShow';
 import { RelayedClock } from './relayedClock';
@@ -30,7 +31,7 @@ interface Props {
 export default function StagePage(props: Props) {
   const { ref, showId, showBytes, readShow, onListening, ...stage } = props;
   const [clock] = useState(() => new RelayedClock());
-  const [show, setShow] = useState<StageShow>();
+  const [show, setShow] = useState<SimulatedShow>();
 
   useDOMImperativeHandle(
     ref,
@@ -52,7 +53,7 @@ export default function StagePage(props: Props) {
     let isWanted = true;
     pullShow(showId, showBytes).then(
       (packed) => {
-        if (isWanted) setShow(unpackShow(packed));
+        if (isWanted) setShow(simulated(unpackShow(packed)));
       },
       // A replaced show, as a reloaded page first asks for. Props that name the new one follow.
       () => undefined,

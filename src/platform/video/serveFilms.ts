@@ -1,4 +1,5 @@
 import type { ByteSource } from '@/core/ports/bytes';
+import { simulated } from '@/core/preview/simulatedShow';
 import { VIDEO_FRAME_MS } from '@/engine/video/format';
 import type { AacDecoder } from '@/media/codecs/encoding';
 import { withSong } from '@/media/container/openSong';
@@ -30,7 +31,7 @@ export function serveFilms({ newCanvas, fonts, decodeAac }: Host): RunJob<FilmJo
   return serveWith(async (job, file, sink, control) => {
     const { show, song, titleFont } = await materialOf(job, file);
     fonts.add((font ??= await loadFont(titleFont)));
-    const film = new Film(newCanvas(), show, job.plan);
+    const film = new Film(newCanvas(), simulated(show), job.plan);
     const sound = { excerpt: job.plan.sound, totalMs: film.frameCount * VIDEO_FRAME_MS };
     await withSong(song, (opened) =>
       writeMp4(film, decodeExcerpt(opened, renderers, sound), sink, control),

@@ -1,4 +1,4 @@
-import type { StageScene, StageShow } from '@/core/ports/stage';
+import type { SimulatedShow, StageScene } from '@/core/ports/stage';
 import type { Footage, Picture, VideoPlan } from '@/core/ports/video';
 import { brightnessAt, frameCountOf, showTimeOf } from '@/engine/video/cut';
 import { VIDEO_FORMATS } from '@/engine/video/format';
@@ -19,7 +19,7 @@ export class Film implements Footage {
   /** Throws a `Failure` that names what the device lacks. */
   constructor(
     canvas: HTMLCanvasElement | OffscreenCanvas,
-    private readonly show: StageShow,
+    private readonly show: SimulatedShow,
     private readonly plan: VideoPlan,
   ) {
     const { aspect, cut, fleet, paint, titleCard } = plan;

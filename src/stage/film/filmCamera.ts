@@ -1,4 +1,4 @@
-import type { Filming, StageShow } from '@/core/ports/stage';
+import type { Filming, SimulatedShow } from '@/core/ports/stage';
 import { BODIES, type CarModel } from '@/engine/cars/bodies';
 import { clamp, lastIndexAtOrBefore } from '@/engine/math/numbers';
 import { lengthMs, type Span } from '@/engine/math/time';
@@ -60,17 +60,14 @@ export class FilmCamera {
     },
   );
 
-  constructor(
-    private readonly show: StageShow,
-    private readonly simulatorOf: (model: CarModel) => Simulator,
-  ) {}
+  constructor(private readonly show: SimulatedShow) {}
 
   /** Moves the formation to that moment, and gives the view of it. */
   shoot(formation: Formation, { aspect, cut }: Filming, atMs: number): View {
     const { cars } = formation;
     formation.moveTo(atMs, (model) =>
       remembered(this.shutters, model, () =>
-        catchingFlashes(this.simulatorOf(model), this.show.timeline.frameMs),
+        catchingFlashes(this.show.simulatorOf(model), this.show.timeline.frameMs),
       ),
     );
     const { takes, startsMs } = this.planOf({ models: cars.map(({ model }) => model), cut });

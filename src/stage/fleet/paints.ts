@@ -1,7 +1,5 @@
-import { PAINTS, type Paint } from '@/core/ports/stage';
+import { PAINTS, PAINT_NAMES, type Paint } from '@/core/ports/stage';
 import type { Vec3 } from '../cars/carMesh';
-
-const PAINT_NAMES = Object.keys(PAINTS) as Paint[];
 
 /** Linear RGB of the car at `index`, in a fleet whose first car wears `first`. */
 export function paintColour(first: Paint, index: number): Vec3 {

@@ -43,7 +43,7 @@ export class FloorLayer {
   constructor(
     private readonly gpu: Gpu,
     private readonly filters: Filters,
-    private readonly inputs: ViewUniforms & Record<'records' | 'groundMap', IUniform>,
+    private readonly inputs: ViewUniforms & Record<'groundMap', IUniform>,
   ) {
     this.pools = gpu.lightTarget();
     this.mirror = new Crop(gpu.target({}));

@@ -1,11 +1,11 @@
 import fc from 'fast-check';
 import type { StageShow } from '@/core/ports/stage';
+import { simulated } from '@/core/preview/simulatedShow';
 import { BODIES } from '@/engine/cars/bodies';
 import { range } from '@/engine/math/numbers';
 import { contains } from '@/engine/math/time';
 import { CLOSURE_BYTES } from '@/engine/show/commands';
 import { singleCar, type Fleet } from '@/engine/show/fleet';
-import { simulate } from '@/engine/simulation/simulator';
 import { highlightCut, wholeShowCut, type Cut } from '@/engine/video/cut';
 import { VIDEO_ASPECTS, VIDEO_FORMATS, type VideoAspect } from '@/engine/video/format';
 import { FilmCamera } from '@/stage/film/filmCamera';
@@ -50,7 +50,7 @@ const takesOf = (show: StageShow, cut = WHOLE, body = BODIES.x) =>
 /** Gives the eye, and the box that the first car takes in the picture. */
 function filmed(show: StageShow, fleet: Fleet, aspect: VideoAspect, cut: Cut = WHOLE) {
   const formation = new Formation(fleet, 'red', garage);
-  const camera = new FilmCamera(show, (model) => simulate(show.timeline, BODIES[model]));
+  const camera = new FilmCamera(simulated(show));
   const { width, height } = VIDEO_FORMATS[aspect];
   return (atMs: number) => {
     const view = camera.shoot(formation, { aspect, cut }, atMs);

@@ -79,6 +79,26 @@ test('the renderer gets the show, the font, the song and every choice', async ()
   expect(outside.scratch.paths()).toEqual(['Apres-Glow-landscape.mp4']);
 });
 
+test('a video counts as kept only once it has been shared or saved', async () => {
+  const { videoMaker, platform, far, render } = await studio();
+  const atRisk = [videoMaker.wouldLoseVideo];
+  far.midway = async () => void atRisk.push(videoMaker.wouldLoseVideo);
+  await render();
+  for (const result of ['dismissed', 'shared'] as const) {
+    platform.shareSheet.offer = async () => result;
+    await videoMaker.share();
+    atRisk.push(videoMaker.wouldLoseVideo);
+  }
+  far.midway = settled;
+  await render();
+  for (const result of ['denied', 'saved'] as const) {
+    platform.gallery.add = async () => result;
+    await videoMaker.saveToGallery();
+    atRisk.push(videoMaker.wouldLoseVideo);
+  }
+  expect(atRisk).toEqual([false, true, true, false, true, false]);
+});
+
 test('a failed job names its problem, leaves no file, and can be tried again', async () => {
   const { videoMaker, far, outside, render } = await studio();
   far.midway = () => Promise.reject(new Failure({ kind: 'interrupted' }));
