@@ -2,7 +2,7 @@ import { expect, test, type Page } from '@playwright/test';
 import { decode } from 'fast-png';
 import { bytesSource } from '@/core/bytesSource';
 import type { StageScene, StageShow } from '@/core/ports/stage';
-import { CAR_MODELS } from '@/engine/cars/bodies';
+import { BODIES, CAR_MODELS } from '@/engine/cars/bodies';
 import { LAMP_IDS, type ChannelId } from '@/engine/cars/channels';
 import { CLOSURE_BYTES, LAMP_ON } from '@/engine/show/commands';
 import { singleCar } from '@/engine/show/fleet';
@@ -45,7 +45,7 @@ const isLeft = ({ x }: Pixel) => x < 0.5;
 const mean = (pixels: Pixel[], of: (pixel: Pixel) => number) =>
   pixels.reduce((sum, pixel) => sum + of(pixel), 0) / pixels.length;
 
-async function see(page: Page, show: StageShow, scene: StageScene, atMs = 100): Promise<Pixel[]> {
+async function see(show: StageShow, scene: StageScene, atMs = 100): Promise<Pixel[]> {
   return pixelsOf(
     await photograph(page, { show, scene, atMs, size: SIZE, quality: QUALITY_TIERS[0] }),
   );
@@ -56,37 +56,95 @@ function amberHalves(pixels: Pixel[]): string[] {
   return [...new Set(pixels.filter(isAmber).map((pixel) => (isLeft(pixel) ? 'left' : 'right')))];
 }
 
-let complaints: string[];
+const complaints: string[] = [];
 
-test.beforeEach(({ page }) => {
-  complaints = [];
+function noteComplaints(page: Page): void {
   page.on('pageerror', (error) => complaints.push(error.message));
   page.on('console', (message) => {
     if (message.type() === 'error' || /INVALID_/.test(message.text()))
       complaints.push(message.text());
   });
-});
+}
 
-test.afterEach(() => expect(complaints).toEqual([]));
+async function mount(page: Page, show: StageShow, scene: StageScene) {
+  const live = await page.evaluateHandle(
+    ({ text, scene }) => {
+      const { LiveStage, RelayedClock, showFrom } = window.stageKit;
+      const clock = new RelayedClock();
+      const props = {
+        show: showFrom(text),
+        scene,
+        clock,
+        isInteractive: true,
+        accessibilityLabel: 'Stage',
+        onReady: () => undefined,
+      };
+      const stage = new LiveStage(document.body, props);
+      const canvas = document.querySelector('canvas')!;
+      const gl = canvas.getContext('webgl2')!;
+      const live = {
+        stage,
+        props,
+        clock,
+        canvas,
+        gl,
+        loser: gl.getExtension('WEBGL_lose_context')!,
+        draws: 0,
+      };
+      const drawArrays = gl.drawArrays.bind(gl);
+      gl.drawArrays = (...args) => {
+        live.draws++;
+        drawArrays(...args);
+      };
+      return live;
+    },
+    { text: showAsText(show), scene },
+  );
+  await page.waitForSelector(STILL);
+  return {
+    live,
+    drawsInHalfASecond: () =>
+      live.evaluate(async (live) => {
+        live.draws = 0;
+        await new Promise((resolve) => setTimeout(resolve, 500));
+        return live.draws;
+      }),
+    async pictureAfter(action: () => Promise<unknown>) {
+      await action();
+      await page.evaluate(() => new Promise(requestAnimationFrame));
+      await page.waitForSelector(STILL);
+      return page.screenshot({ style: 'canvas { outline: none }' });
+    },
+  };
+}
+
+// Each GL context takes seconds to compile its shaders, so the tests share one page and its stages.
+test.describe.configure({ mode: 'default' });
+
+let page: Page;
+
+test.beforeAll(async ({ browser }) => {
+  page = await browser.newPage({ viewport: SIZE });
+  noteComplaints(page);
+  await openStage(page);
+});
+test.afterAll(() => page.close());
+test.afterEach(() => expect(complaints.splice(0)).toEqual([]));
 
 test.describe('a frame', () => {
-  test.beforeEach(({ page }) => openStage(page));
-
-  test("lights each body's left lamp on the car's left, which faces the viewer's right", async ({
-    page,
-  }) => {
+  test("lights each body's left lamp on the car's left, which faces the viewer's right", async () => {
     for (const model of CAR_MODELS) {
       const scene = sceneOf(singleCar(model), { camera: 'front', paint: 'grey' });
-      expect(amberHalves(await see(page, lit('left_front_turn'), scene)), model).toEqual(['right']);
-      expect(amberHalves(await see(page, lit('right_front_turn'), scene)), model).toEqual(['left']);
+      expect(amberHalves(await see(lit('left_front_turn'), scene)), model).toEqual(['right']);
+      expect(amberHalves(await see(lit('right_front_turn'), scene)), model).toEqual(['left']);
     }
   });
 
-  test('is dark in a quiet passage, yet still shows each body', async ({ page }) => {
+  test('is dark in a quiet passage, yet still shows each body', async () => {
     for (const model of CAR_MODELS) {
       const scene = sceneOf(singleCar(model), { paint: 'grey' });
-      const quiet = await see(page, lit(), scene);
-      const loud = await see(page, lit(...LAMP_IDS), scene);
+      const quiet = await see(lit(), scene);
+      const loud = await see(lit(...LAMP_IDS), scene);
       const over = (level: number, pixels: Pixel[]) =>
         mean(pixels, ({ green }) => Number(green > level));
       expect(
@@ -99,13 +157,11 @@ test.describe('a frame', () => {
     }
   });
 
-  test("lets a car's light fall on the neighbour that the wash has yet to reach", async ({
-    page,
-  }) => {
+  test("lets a car's light fall on the neighbour that the wash has yet to reach", async () => {
     // Haze is the same over any paint, so what white gains beyond black is light on the body.
     const rednessOfSecondCar = async (paint: StageScene['paint'], show: StageShow) => {
       const fleet = { counts: { y: 2 }, layout: 'circle', washDelayMs: 2_000 } as const;
-      const pixels = await see(page, show, sceneOf(fleet, { camera: 'side', paint }));
+      const pixels = await see(show, sceneOf(fleet, { camera: 'side', paint }));
       return mean(
         pixels.filter(({ x }) => x > 0.55 && x < 0.7),
         ({ red, blue }) => red - blue,
@@ -119,31 +175,59 @@ test.describe('a frame', () => {
     expect(onWhite).toBeGreaterThan(onBlack + 0.5);
   });
 
-  test('shows the cabin in its colour', async ({ page }) => {
+  test('shows the cabin in its colour', async () => {
     const greenPixels = async (show: StageShow) =>
-      (await see(page, show, sceneOf(singleCar('x')))).filter(
+      (await see(show, sceneOf(singleCar('x')))).filter(
         ({ red, green }) => green > 40 && green > 1.5 * red,
       ).length;
     expect(await greenPixels(lit())).toBe(0);
     expect(await greenPixels(lit('display_green'))).toBeGreaterThan(200);
   });
 
-  test("raises a highlighted left falcon door, in cyan, on the car's left", async ({ page }) => {
+  test("raises a highlighted left falcon door, in cyan, on the car's left", async () => {
     const show = heldShow([['left_falcon_door', CLOSURE_BYTES.open]]);
     const scene = sceneOf(singleCar('x'), { camera: 'front', highlighted: ['left_falcon_door'] });
-    const pixels = await see(page, show, scene, 25_000);
+    const pixels = await see(show, scene, 25_000);
     const door = pixels.filter(({ red, green }) => green > 80 && green > 2 * red);
     const roof = pixels.findIndex(({ x, red }) => x < 0.42 && red > 50);
     expect(mean(door, ({ x }) => x)).toBeGreaterThan(0.52);
     expect((roof - pixels.indexOf(door[0])) / SIZE.width).toBeGreaterThan(8);
   });
 
-  test('is the same whatever was drawn before, and nothing piles up', async ({ page }) => {
+  test('looks the same with a GPU as by the short cuts that are taken without one', async ({
+    page: other,
+  }) => {
+    noteComplaints(other);
+    await other.evaluate(() => {
+      const { prototype } = WebGL2RenderingContext;
+      const { getExtension } = prototype;
+      prototype.getExtension = function (name: string) {
+        return name === 'WEBGL_debug_renderer_info' ? null : getExtension.call(this, name);
+      };
+    });
+    await openStage(other);
+    const show = heldShow([
+      ...LAMP_IDS.map((id) => [id, LAMP_ON] as const),
+      ...BODIES.x.closures.map(({ id }) => [id, CLOSURE_BYTES.open] as const),
+    ]);
+    const scene = sceneOf({ counts: { x: 2, truck: 1 }, layout: 'circle', washDelayMs: 2_000 });
+    const { live, pictureAfter } = await mount(other, show, scene);
+    const withGpu = await pictureAfter(() =>
+      live.evaluate(({ clock }) => clock.relay({ ...clock.read(), positionMs: 15_000 })),
+    );
+    const without = pixelsOf(await photograph(page, { show, scene, atMs: 15_000, size: SIZE }));
+    const differences = pixelsOf(withGpu).map(({ red }, index) =>
+      Math.abs(red - without[index].red),
+    );
+    // What shows only through a gap of a pixel or two may be left out.
+    expect(differences.filter((levels) => levels > 5).length).toBeLessThan(20);
+  });
+
+  test('is the same whatever was drawn before, and nothing piles up', async () => {
     const visitAll = async () => {
-      const first = await see(page, lit(...LAMP_IDS), sceneOf(singleCar('3')));
+      const first = await see(lit(...LAMP_IDS), sceneOf(singleCar('3')));
       for (const count of [0, 2, 9])
         await see(
-          page,
           lit('brake'),
           sceneOf({ counts: { 3: count, truck: count }, layout: 'circle', washDelayMs: 0 }),
         );
@@ -160,64 +244,18 @@ test.describe('a frame', () => {
 });
 
 test.describe('a live stage', () => {
-  async function mount(page: Page) {
-    await openStage(page);
-    const live = await page.evaluateHandle(
-      ({ text, scene }) => {
-        const { LiveStage, RelayedClock, showFrom } = window.stageKit;
-        const clock = new RelayedClock();
-        const props = {
-          show: showFrom(text),
-          scene,
-          clock,
-          isInteractive: true,
-          accessibilityLabel: 'Stage',
-          onReady: () => undefined,
-        };
-        const stage = new LiveStage(document.body, props);
-        const canvas = document.querySelector('canvas')!;
-        const gl = canvas.getContext('webgl2')!;
-        const live = {
-          stage,
-          props,
-          clock,
-          canvas,
-          gl,
-          loser: gl.getExtension('WEBGL_lose_context')!,
-          draws: 0,
-        };
-        const drawArrays = gl.drawArrays.bind(gl);
-        gl.drawArrays = (...args) => {
-          live.draws++;
-          drawArrays(...args);
-        };
-        return live;
-      },
-      {
-        text: showAsText(lit('left_front_turn')),
-        scene: sceneOf(singleCar('truck'), { camera: 'front' }),
-      },
-    );
-    await page.waitForSelector(STILL);
-    return {
-      live,
-      drawsInHalfASecond: () =>
-        live.evaluate(async (live) => {
-          live.draws = 0;
-          await new Promise((resolve) => setTimeout(resolve, 500));
-          return live.draws;
-        }),
-      async pictureAfter(action: () => Promise<unknown>) {
-        await action();
-        await page.evaluate(() => new Promise(requestAnimationFrame));
-        await page.waitForSelector(STILL);
-        return page.screenshot({ style: 'canvas { outline: none }' });
-      },
-    };
-  }
+  let mounted: Awaited<ReturnType<typeof mount>>;
 
-  test('follows the clock, and draws nothing while paused or hidden', async ({ page }) => {
-    const { live, drawsInHalfASecond } = await mount(page);
+  test.beforeAll(async () => {
+    mounted = await mount(
+      page,
+      lit('left_front_turn'),
+      sceneOf(singleCar('truck'), { camera: 'front' }),
+    );
+  });
+
+  test('follows the clock, and draws nothing while paused or hidden', async () => {
+    const { live, drawsInHalfASecond } = mounted;
     expect(await drawsInHalfASecond()).toBe(0);
 
     await live.evaluate(({ clock }) =>
@@ -241,26 +279,8 @@ test.describe('a live stage', () => {
     expect(await drawsInHalfASecond()).toBe(0);
   });
 
-  test('draws the same picture by the path that a real GPU takes', async ({ page }) => {
-    const { live } = await mount(page);
-    const emulated = pixelsOf(await page.screenshot());
-    await live.evaluate(({ stage }) => {
-      stage.dispose();
-      const { prototype } = WebGL2RenderingContext;
-      const { getExtension } = prototype;
-      prototype.getExtension = function (name: string) {
-        return name === 'WEBGL_debug_renderer_info' ? null : getExtension.call(this, name);
-      };
-    });
-    await mount(page);
-    const differences = pixelsOf(await page.screenshot()).map(({ red }, index) =>
-      Math.abs(red - emulated[index].red),
-    );
-    expect(Math.max(...differences)).toBeLessThan(6);
-  });
-
-  test('orbits and zooms by pointer, wheel and keyboard, until it is reset', async ({ page }) => {
-    const { live, pictureAfter } = await mount(page);
+  test('orbits and zooms by pointer, wheel and keyboard, until it is reset', async () => {
+    const { live, pictureAfter } = mounted;
     const drag = async () => {
       await page.mouse.move(60, 80);
       await page.mouse.down();
@@ -283,9 +303,9 @@ test.describe('a live stage', () => {
     expect((await pictureAfter(reset)).equals(pictures[0])).toBe(true);
   });
 
-  test('recovers from a lost context, and gives its own up when it leaves', async ({ page }) => {
-    const { live, pictureAfter } = await mount(page);
-    const before = await page.screenshot();
+  test('recovers from a lost context, and gives its own up when it leaves', async () => {
+    const { live, pictureAfter } = mounted;
+    const before = await pictureAfter(async () => undefined);
     const after = await pictureAfter(() =>
       live.evaluate(async ({ canvas, loser }) => {
         canvas.addEventListener(
@@ -310,6 +330,7 @@ test.describe('a live stage', () => {
 test("the iOS export's page plays from file://, changes show, and survives a reload", async ({
   page,
 }) => {
+  noteComplaints(page);
   const sendClock = (positionMs: number, isPlaying: boolean) =>
     dom.callRef('setClock', { positionMs, isPlaying, readAtMs: Date.now() });
   let announcements = 0;
