@@ -7,7 +7,7 @@ import type { Steps } from '../steps';
 import type { Accents } from './accents';
 import { bassAfter, peaksAt, weighed } from './cues';
 import { arrivals, newSounds } from './entries';
-import type { Harmony } from './harmony';
+import { changesAt, type Harmony } from './harmony';
 import { periodOf, type Run } from './runs';
 
 interface Bars {
@@ -61,8 +61,8 @@ function* cuesOf(
   harmony: Harmony,
 ): Steps<BarCues> {
   const period = periodOf(beats);
-  const { chordChange } = harmony.changesAt(beats, 2 * period);
-  const { newNotes } = harmony.changesAt(beats, period);
+  const { chordChange } = changesAt(harmony, beats, 2 * period);
+  const { newNotes } = changesAt(harmony, beats, period);
   yield;
   const bassLevels = bassAfter(features, beats);
   const bass = detrended(bassLevels, TREND_REACH_BEATS);

@@ -12,64 +12,76 @@ interface Changes {
   readonly newNotes: Float32Array;
 }
 
-/** Compares the notes just before a moment with those just after it. Times are in frames. */
-export class Harmony {
+/** A song's notes, ready to be summed over any stretch. Times are in frames. */
+export interface Harmony {
   /** Row `i` sums each pitch class over the first `i` tonal frames. */
-  private readonly totals: Float64Array;
-  private readonly lastFrame: number;
-  private readonly faintPerFrame: number;
+  readonly totals: Float64Array;
+  readonly lastFrame: number;
+  readonly faintPerFrame: number;
+}
 
-  constructor({ chroma, bassChroma, tonalFrameCount }: Features) {
-    this.totals = runningTotals(chroma, bassChroma);
-    const overall = sum(this.totals, chroma.length);
-    this.lastFrame = (tonalFrameCount - 1) * FRAMES_PER_TONAL_FRAME;
-    this.faintPerFrame = (FAINT_SHARE * overall) / (tonalFrameCount * FRAMES_PER_TONAL_FRAME);
-  }
+export function harmonyOf({ chroma, bassChroma, tonalFrameCount }: Features): Harmony {
+  const totals = runningTotals(chroma, bassChroma);
+  const overall = sum(totals, chroma.length);
+  return {
+    totals,
+    lastFrame: (tonalFrameCount - 1) * FRAMES_PER_TONAL_FRAME,
+    faintPerFrame: (FAINT_SHARE * overall) / (tonalFrameCount * FRAMES_PER_TONAL_FRAME),
+  };
+}
 
-  /** Moments too near an end of the song to have two sides get the mean of the others. */
-  changesAt(moments: readonly number[], reach: number): Changes {
-    const start = lastIndexAtOrBefore(moments, reach) + 1;
-    const end = lastIndexAtOrBefore(moments, this.lastFrame - reach) + 1;
-    const changes = {
-      chordChange: new Float32Array(moments.length),
-      newNotes: new Float32Array(moments.length),
-    };
-    for (let index = start; index < end; index++)
-      this.compare(moments[index], reach, changes, index);
-    for (const cue of Object.values(changes)) {
-      const usual = mean(cue, start, end);
-      cue.fill(usual, 0, start).fill(usual, end);
-    }
-    return changes;
+/**
+ * Compares the notes just before each moment with those just after it. Moments too near an end of
+ * the song to have two sides get the mean of the others.
+ */
+export function changesAt(harmony: Harmony, moments: readonly number[], reach: number): Changes {
+  const start = lastIndexAtOrBefore(moments, reach) + 1;
+  const end = lastIndexAtOrBefore(moments, harmony.lastFrame - reach) + 1;
+  const changes = {
+    chordChange: new Float32Array(moments.length),
+    newNotes: new Float32Array(moments.length),
+  };
+  for (let index = start; index < end; index++) {
+    compare(harmony, moments[index], reach, changes, index);
   }
+  for (const cue of Object.values(changes)) {
+    const usual = mean(cue, start, end);
+    cue.fill(usual, 0, start).fill(usual, end);
+  }
+  return changes;
+}
 
-  private compare(moment: number, reach: number, changes: Changes, index: number): void {
-    let shared = 0;
-    let energyBefore = 0;
-    let energyAfter = 0;
-    let risen = 0;
-    let total = 2 * reach * this.faintPerFrame;
-    for (let note = 0; note < PITCH_CLASSES; note++) {
-      const soFar = this.totalUpTo(moment, note);
-      const before = soFar - this.totalUpTo(moment - reach, note);
-      const after = this.totalUpTo(moment + reach, note) - soFar;
-      shared += before * after;
-      energyBefore += before * before;
-      energyAfter += after * after;
-      risen += Math.max(0, after - before);
-      total += before + after;
-    }
-    const energy = Math.sqrt(energyBefore * energyAfter);
-    changes.chordChange[index] = energy > 0 ? 1 - shared / energy : 0;
-    changes.newNotes[index] = total > 0 ? risen / total : 0;
+function compare(
+  { totals, faintPerFrame }: Harmony,
+  moment: number,
+  reach: number,
+  changes: Changes,
+  index: number,
+): void {
+  let shared = 0;
+  let energyBefore = 0;
+  let energyAfter = 0;
+  let risen = 0;
+  let total = 2 * reach * faintPerFrame;
+  for (let note = 0; note < PITCH_CLASSES; note++) {
+    const soFar = totalUpTo(totals, moment, note);
+    const before = soFar - totalUpTo(totals, moment - reach, note);
+    const after = totalUpTo(totals, moment + reach, note) - soFar;
+    shared += before * after;
+    energyBefore += before * before;
+    energyAfter += after * after;
+    risen += Math.max(0, after - before);
+    total += before + after;
   }
+  const energy = Math.sqrt(energyBefore * energyAfter);
+  changes.chordChange[index] = energy > 0 ? 1 - shared / energy : 0;
+  changes.newNotes[index] = total > 0 ? risen / total : 0;
+}
 
-  private totalUpTo(frame: number, note: number): number {
-    const { totals } = this;
-    const row = frame / FRAMES_PER_TONAL_FRAME + 0.5;
-    const at = (row | 0) * PITCH_CLASSES + note;
-    return totals[at] + (totals[at + PITCH_CLASSES] - totals[at]) * (row - (row | 0));
-  }
+function totalUpTo(totals: Float64Array, frame: number, note: number): number {
+  const row = frame / FRAMES_PER_TONAL_FRAME + 0.5;
+  const at = (row | 0) * PITCH_CLASSES + note;
+  return totals[at] + (totals[at + PITCH_CLASSES] - totals[at]) * (row - (row | 0));
 }
 
 function runningTotals(chroma: Float32Array, bassChroma: Float32Array): Float64Array {

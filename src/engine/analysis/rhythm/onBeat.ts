@@ -4,7 +4,7 @@ import { lerp, range } from '../../math/numbers';
 import type { Steps } from '../steps';
 import type { Accents } from './accents';
 import { peaksAt, weighed } from './cues';
-import type { Harmony } from './harmony';
+import { changesAt, type Harmony } from './harmony';
 import { periodOf, type Run } from './runs';
 
 /** New notes count for little, since house and reggae play theirs off the beat. */
@@ -38,9 +38,9 @@ export function* putOnBeat(pulse: Run, accents: Accents, harmony: Harmony): Step
   const moments = cycles
     .slice(1)
     .flatMap((end, cycle) => phases.map((phase) => lerp(cycles[cycle], end, phase)));
-  const { newNotes } = harmony.changesAt(moments, period / 2);
+  const { newNotes } = changesAt(harmony, moments, period / 2);
   yield;
-  const { chordChange } = harmony.changesAt(moments, period);
+  const { chordChange } = changesAt(harmony, moments, period);
   yield;
   const evidence = weighed([
     [WEIGHTS.low, peaksAt(accents.low, moments)],

@@ -5,7 +5,7 @@ import { findAccents } from './accents';
 import { findBars } from './bars';
 import { silenceTest } from './cues';
 import { atDanceLevel } from './danceLevel';
-import { Harmony } from './harmony';
+import { harmonyOf } from './harmony';
 import { putOnBeat } from './onBeat';
 import { bridged, extended, trimmed } from './runs';
 import { confidenceAt, supportedRuns } from './support';
@@ -25,7 +25,7 @@ export type Rhythm = Pick<
  */
 export function* findRhythm(features: Features): Generator<number, Rhythm> {
   const isSilent = silenceTest(features);
-  const harmony = new Harmony(features);
+  const harmony = harmonyOf(features);
   const accents = yield* at(0, findAccents(features));
   const passages = yield* at(0.2, findPassages(accents));
   const danced = yield* at(0.45, atDanceLevel(passages, features, accents));

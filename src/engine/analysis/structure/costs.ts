@@ -1,6 +1,6 @@
 import { clamp } from '../../math/numbers';
 import type { Bar } from './bars';
-import type { Comparison } from './comparison';
+import { contrast, likeness, type Comparison } from './comparison';
 import { repetitionNovelty, soundNovelty } from './novelty';
 import type { Trend } from './trend';
 
@@ -12,7 +12,7 @@ const UNLIKENESS_WEIGHT = 0.6;
 
 /** For two bars sharing a segment. */
 export function pairCost(comparison: Comparison, a: number, b: number): number {
-  return comparison.contrast(a, b) + UNLIKENESS_WEIGHT * (1 - comparison.likeness(a, b));
+  return contrast(comparison, a, b) + UNLIKENESS_WEIGHT * (1 - likeness(comparison, a, b));
 }
 
 const BOUNDARY_COST = 5;

@@ -3,7 +3,7 @@ import { median, quantile } from '../../math/statistics';
 import { BAND_COUNT } from '../features/features';
 import type { Bar } from './bars';
 import { isPause } from './progress';
-import { centroid, type Vector } from './vectors';
+import { blankVectors, centroid, type Vector } from './vectors';
 
 /** Whatever lies this far under a band's loud level is as good as absent. */
 const AUDIBLE_RANGE_DB = 30;
@@ -13,7 +13,7 @@ const PUNCH_WEIGHT = 2;
 
 /** Each bar's level and punch in every band. Yields the fraction done. */
 export function* soundPrints(bars: readonly Bar[]): Generator<number, Vector[]> {
-  const prints = blankPrints(bars.length, 2 * BAND_COUNT);
+  const prints = blankVectors(bars.length, 2 * BAND_COUNT);
   for (let band = 0; band < BAND_COUNT; band++) {
     const levelsDb = bars.map(({ bandDb }) => bandDb[band]);
     const floorDb = quantile(levelsDb, LOUD_QUANTILE) - AUDIBLE_RANGE_DB;
@@ -53,7 +53,7 @@ const PATTERNS = [
 /** What sets each bar's notes and rhythm apart from the song's. Yields the fraction done. */
 export function* notePrints(bars: readonly Bar[]): Generator<number, Vector[]> {
   const width = PATTERNS.reduce((total, { name }) => total + bars[0][name].length, 0);
-  const prints = blankPrints(bars.length, width);
+  const prints = blankVectors(bars.length, width);
   let start = 0;
   for (const [done, { name, weight }] of PATTERNS.entries()) {
     const common = centroid(bars.map((bar) => bar[name]));
@@ -66,9 +66,4 @@ export function* notePrints(bars: readonly Bar[]): Generator<number, Vector[]> {
     start += common.length;
   }
   return prints;
-}
-
-function blankPrints(count: number, width: number): Vector[] {
-  const table = new Float32Array(count * width);
-  return Array.from({ length: count }, (_, row) => table.subarray(row * width, (row + 1) * width));
 }

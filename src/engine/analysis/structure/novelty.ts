@@ -1,5 +1,5 @@
 import { addScaled, dot } from '../../dsp/curves';
-import type { Comparison } from './comparison';
+import { contrast, type Comparison } from './comparison';
 import type { Vector } from './vectors';
 
 const RUN_BARS = 4;
@@ -22,10 +22,10 @@ export function repetitionNovelty(comparison: Comparison, bar: number): number {
 
 /** How well the run of bars from `start` is repeated at each distance, but for its own vicinity. */
 function repeatsOfRun(comparison: Comparison, start: number): Vector {
-  const { reach, barCount } = comparison;
+  const { reach, barCount, likenesses } = comparison;
   const repeats = new Float32Array(2 * reach + 1).fill(-CHANCE_LIKENESS);
   for (let bar = Math.max(0, start); bar < Math.min(barCount, start + RUN_BARS); bar++) {
-    addScaled(repeats, comparison.likenessAround(bar), 1 / RUN_BARS);
+    addScaled(repeats, likenesses[bar], 1 / RUN_BARS);
   }
   for (let index = 0; index < repeats.length; index++) {
     if (repeats[index] < 0) repeats[index] = 0;
@@ -42,7 +42,7 @@ export function soundNovelty(comparison: Comparison, bar: number): number {
   let least = UTTER_CONTRAST;
   for (let before = Math.max(0, bar - STEP_BARS); before < bar; before++) {
     for (let after = bar; after < Math.min(comparison.barCount, bar + STEP_BARS); after++) {
-      least = Math.min(least, comparison.contrast(before, after));
+      least = Math.min(least, contrast(comparison, before, after));
     }
   }
   return least;

@@ -1,5 +1,5 @@
 import { argMax, mean } from '../../math/statistics';
-import { REACH_BARS, type Comparison } from './comparison';
+import { REACH_BARS, overallContrast, runLikeness, type Comparison } from './comparison';
 import type { Passage } from './passages';
 
 /** The same notes in another arrangement are less of a return. */
@@ -19,12 +19,12 @@ function match(comparison: Comparison, a: Passage, b: Passage): number {
   let likeness = 0;
   // Either boundary may be a bar out.
   for (let start = long.start - 1; start + count <= long.end + 1; start++) {
-    likeness = Math.max(likeness, comparison.runLikeness(short.start, start, count));
+    likeness = Math.max(likeness, runLikeness(comparison, short.start, start, count));
   }
   const coverage = Math.min(1, (2 * count) / long.bars.length);
   return (
     Math.sqrt(coverage) * likeness -
-    CONTRAST_WEIGHT * comparison.overallContrast(a, b) -
+    CONTRAST_WEIGHT * overallContrast(comparison, a, b) -
     CHANCE_MATCH / Math.sqrt(count)
   );
 }

@@ -3,7 +3,7 @@ import type { Detail } from '../detail/detail';
 import type { Features } from '../features/features';
 import type { Rhythm } from '../rhythm/rhythm';
 import { listenToBars, type Bar } from './bars';
-import { Comparison } from './comparison';
+import { compareBars, type Comparison } from './comparison';
 import { layGrid } from './grid';
 import { splitAtHushes, type Stretch } from './hushes';
 import { nameKinds } from './kinds/nameKinds';
@@ -23,7 +23,7 @@ export function* findStructure(
 ): Generator<number, Pick<Analysis, 'sections' | 'phrasesMs'>> {
   const cells = layGrid(rhythm, detail.levels.all, features.durationMs);
   const bars = yield* spanning(0, 0.3, listenToBars(cells, features, detail));
-  const comparison = yield* spanning(0.3, 0.6, Comparison.of(bars));
+  const comparison = yield* spanning(0.3, 0.6, compareBars(bars));
   const passages = toPassages(yield* spanning(0.6, 0.8, cutStretches(bars, comparison)), bars);
   const repeats = yield* spanning(0.8, 0.9, findRepeats(passages, comparison));
   const kinds = yield* spanning(0.9, 1, nameKinds({ bars, passages, repeats }));

@@ -1,6 +1,13 @@
 import { addScaled } from '../../dsp/curves';
+import { range } from '../../math/numbers';
 
 export type Vector = Float32Array;
+
+/** They share one buffer, which is far cheaper than one each. */
+export function blankVectors(count: number, width: number): Vector[] {
+  const table = new Float32Array(count * width);
+  return range(count).map((row) => table.subarray(row * width, (row + 1) * width));
+}
 
 export function meanSquaredDifference(a: Vector, b: Vector): number {
   let total = 0;
