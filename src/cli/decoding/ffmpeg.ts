@@ -2,8 +2,8 @@ import { spawn, type ChildProcess } from 'node:child_process';
 import { pipeline } from 'node:stream/promises';
 import { Failure, problemOf, type Problem } from '@/core/failure';
 import type { ByteSource } from '@/core/ports/bytes';
-import { decodePcm } from '@/media/codecs/pcm';
 import { muteBursts } from '@/media/codecs/muteBursts';
+import { decodePcm } from '@/media/codecs/pcm';
 import { offsetPastId3 } from '@/media/container/id3';
 import type { OpenSong } from '@/media/container/song';
 import { OUTPUT_RATE_HZ, type Stereo } from '@/media/stereo';
@@ -91,5 +91,6 @@ export async function* decodeWithFfmpeg(
     // It gets lost in an m4a that has an mp3's tags in front, so it is shown only what follows.
     const content = `subfile,,start,${await offsetPastId3(file)},end,${file.size},,:file:${path}`;
     yield* run(['-f', 'mp4', '-i', content]);
+    await file.read(file.size - 1, 1); // It takes a drive that was pulled out for the song's end.
   }
 }
