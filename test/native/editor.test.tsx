@@ -50,12 +50,18 @@ test('a tablet edits by touch and by a hardware keyboard, once it is unlocked', 
   fireEvent(surface, 'responderRelease');
   await see('Left outer beam');
 
+  const length = screen.getByLabelText('Length');
+  fireEvent(length, 'focus');
+  keyboard.emit('onKeyPress', { key: keyA, character: 'm' }); // Not Mirror, while it is being typed.
+  fireEvent.changeText(length, '1500 ms');
+  fireEvent(length, 'submitEditing');
+
   await tap('Export');
   await tap('Share');
   await waitFor(() => expect(phoneDialogs.shared).toHaveLength(1), { timeout: 30_000 });
   const [, file] = Object.entries(phoneDialogs.shared[0]).find(([name]) => name.endsWith('.fseq'))!;
   const show = await readSequence(bytesSource(file));
-  expect(strokesOf(show, 'left_outer_main_beam')).toEqual([[255, 1_000, 2_000]]);
+  expect(strokesOf(show, 'left_outer_main_beam')).toEqual([[255, 1_000, 2_500]]);
   expect(strokesOf(show, 'right_outer_main_beam')).toEqual([]);
   expect(keyboard.stopListening.mock.calls.length).toBe(keyboard.startListening.mock.calls.length);
 });

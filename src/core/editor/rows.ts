@@ -8,7 +8,7 @@ interface Band {
 /** Where one track is drawn. */
 export interface Lane extends Band {
   readonly track: Track;
-  /** Counted from the top. */
+  /** Counted from the waveform, which is row 0. */
   readonly row: number;
   /** Squeezed into its folded group's row, to be seen but not edited. */
   readonly isMiniature: boolean;
@@ -47,7 +47,7 @@ export function layOut(
   isTall: boolean,
 ): Block[] {
   let bottom = 0;
-  let rowsAbove = 0;
+  let rowsAbove = 1;
   return TRACK_GROUPS.flatMap((group) => {
     const own = tracks.filter((track) => track.group === group);
     if (own.length === 0) return [];

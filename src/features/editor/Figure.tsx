@@ -75,16 +75,18 @@ export function Figure<Value>(props: FigureProps<Value> & { readonly look: keyof
         onKeyPress={({ nativeEvent }) => nativeEvent.key === 'Escape' && setEntry(undefined)}
         onSubmitEditing={submit}
         onBlur={leave}
-        style={[
-          styles.input,
-          LOOKS[look].input,
-          hasFocus && styles.focused,
-          isRefused && styles.refused,
-        ]}
+        style={[styles.input, LOOKS[look].input, hasFocus && FOCUSED, isRefused && styles.refused]}
       />
     </Pressable>
   );
 }
+
+/** In place of the page's focus ring, which would cross the label and yields only to an inline style. */
+const FOCUSED = {
+  outlineWidth: 0,
+  borderColor: colours.accent,
+  backgroundColor: colours.accentWash,
+};
 
 const styles = StyleSheet.create({
   input: {
@@ -94,8 +96,6 @@ const styles = StyleSheet.create({
     borderBottomWidth: 1,
     borderColor: colours.edge,
   },
-  // The usual ring would run through the label.
-  focused: { outlineWidth: 0, borderColor: colours.accent, backgroundColor: colours.accentWash },
   refused: { borderColor: colours.danger },
 });
 

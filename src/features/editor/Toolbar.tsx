@@ -9,6 +9,7 @@ import { Segmented } from '@/ui/Segmented';
 import { Column, Row } from '@/ui/Stack';
 import { Text } from '@/ui/Text';
 import { TOUCH_SIZE, space } from '@/ui/theme';
+import { useLayout } from '@/ui/useLayout';
 import { usePageTitle } from '../shell/Header';
 import { goBack, showPath } from '../shell/navigation';
 import { useApp } from '../shell/useApp';
@@ -96,6 +97,7 @@ export function Toolbar({ editor, run }: CommandProps) {
   const t = useMessages();
   const { show } = editor;
   const isOneLine = useWindowDimensions().width >= ONE_LINE_WIDTH;
+  const hasRoomForVideo = useLayout() === 'desktop' || !isOneLine;
   const tools = <Tools editor={editor} run={run} />;
   return (
     <Column gap="xs" style={styles.bar}>
@@ -104,7 +106,7 @@ export function Toolbar({ editor, run }: CommandProps) {
         <Title show={show} />
         {isOneLine && tools}
         <Tool run={run} command="shortcuts" icon="keyboard" />
-        <Tool run={run} command="video" icon="video" />
+        {hasRoomForVideo && <Tool run={run} command="video" icon="video" />}
         <MainAction show={show} />
       </Row>
       {!isOneLine && tools}

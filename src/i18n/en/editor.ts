@@ -24,7 +24,7 @@ export const editor = {
   tracks: 'Tracks',
   overview: 'Part of the show in view',
   position: (bar: number, beat: number) => `Bar ${bar}, beat ${beat}`,
-  /** Very short, to fit up the side of their rows. These bars are light bars. */
+  /** Very short, to fit up the side of their rows. Here and among patterns, bars are light bars. */
   groups: {
     front: 'Front',
     side: 'Side',
@@ -188,7 +188,7 @@ export const editor = {
   patternFamily: 'Kind of pattern',
   patternFamilies: {
     lamps: 'Lamps',
-    bars: 'Light bars',
+    bars: 'Bars',
     cabin: 'Cabin',
     accents: 'Accents',
   } satisfies Record<PatternFamily, string>,

@@ -1,5 +1,6 @@
+import { compareStructural, computed } from 'mobx';
 import { observer } from 'mobx-react-lite';
-import { memo } from 'react';
+import { memo, type PropsWithChildren } from 'react';
 import { HEAD, type Lane } from '@/core/editor/rows';
 import type { Viewport } from '@/core/editor/viewport';
 import { sharesTrack } from '@/engine/editing/stamp';
@@ -8,61 +9,68 @@ import { G, Path, placedAt } from '@/platform/editor/shapes';
 import type { EditorProps } from '../useCommands';
 import type { Layer } from './paths';
 import { lanePicture, musicPicture } from './pictures';
-import { stripOf, tilesOf, type Strip, type Tile } from './tiles';
+import { stripOf, tilesOf, type Tile } from './tiles';
 
 interface PictureProps {
   /** A tile is drawn once for each of these. */
   readonly picture: (tile: Tile) => Layer[];
 }
 
-const Layers = memo(function Layers({ picture, ...tile }: PictureProps & Tile) {
-  return picture(tile).map(
-    ({ colour, opacity, path }, index) =>
-      path !== '' && <Path key={index} d={path} fill={colour} fillOpacity={opacity} />,
+interface ViewProps {
+  readonly viewport: Viewport;
+}
+
+/** Its children measure across in frames. Most of the time, it alone renders as the view moves. */
+const InFrames = observer(function InFrames({ viewport, children }: PropsWithChildren<ViewProps>) {
+  return <G transform={placedAt(viewport.xOf(0), 0, viewport.frameWidth)}>{children}</G>;
+});
+
+const DrawnTile = memo(function DrawnTile({ picture, startFrame, stride }: PictureProps & Tile) {
+  return (
+    <G transform={placedAt(startFrame, 0, stride)}>
+      {picture({ startFrame, stride }).map(
+        ({ colour, opacity, path }, index) =>
+          path !== '' && <Path key={index} d={path} fill={colour} fillOpacity={opacity} />,
+      )}
+    </G>
   );
 });
 
-const Tiles = memo(function Tiles({ picture, ...strip }: PictureProps & Strip) {
-  return tilesOf(strip).map(({ column, startFrame, stride }) => (
-    <G key={`${stride} ${startFrame}`} transform={placedAt(column, 0)}>
-      <Layers picture={picture} startFrame={startFrame} stride={stride} />
-    </G>
-  ));
-});
-
-const Tiled = observer(function Tiled({
+const Tiles = observer(function Tiles({
   viewport,
   row,
   picture,
-}: PictureProps & { readonly viewport: Viewport; readonly row: number }) {
-  const strip = stripOf(viewport, row);
-  return (
-    <G transform={placedAt(viewport.xOf(strip.startFrame), 0, strip.stride * viewport.frameWidth)}>
-      <Tiles picture={picture} {...strip} />
-    </G>
-  );
+}: PictureProps & ViewProps & { readonly row: number }) {
+  const strip = computed(() => stripOf(viewport, row), { equals: compareStructural }).get();
+  return tilesOf(strip).map((tile) => (
+    <DrawnTile key={`${tile.stride} ${tile.startFrame}`} picture={picture} {...tile} />
+  ));
 });
 
 /** Drawn again only when an edit has touched its own track. */
 const LaneLights = memo(
-  function LaneLights(props: { viewport: Viewport; timeline: Timeline; lane: Lane }) {
+  function LaneLights(props: ViewProps & { timeline: Timeline; lane: Lane }) {
     const { viewport, timeline, lane } = props;
     const picture = (tile: Tile) => lanePicture(timeline, lane, tile);
-    return <Tiled viewport={viewport} row={lane.row} picture={picture} />;
+    return <Tiles viewport={viewport} row={lane.row} picture={picture} />;
   },
   (before, { lane, timeline }) =>
     before.lane === lane && sharesTrack(before.timeline, timeline, lane.track),
 );
 
 export const Lights = observer(function Lights({ editor: { viewport, draft } }: EditorProps) {
-  return viewport.shownLanes.map((lane) => (
-    <LaneLights
-      key={lane.track.part.id}
-      viewport={viewport}
-      timeline={draft.shownTimeline}
-      lane={lane}
-    />
-  ));
+  return (
+    <InFrames viewport={viewport}>
+      {viewport.shownLanes.map((lane) => (
+        <LaneLights
+          key={lane.track.part.id}
+          viewport={viewport}
+          timeline={draft.shownTimeline}
+          lane={lane}
+        />
+      ))}
+    </InFrames>
+  );
 });
 
 const WAVE_PLOT = {
@@ -73,5 +81,9 @@ const WAVE_PLOT = {
 export const Sound = observer(function Sound({ editor: { viewport, show, frameMs } }: EditorProps) {
   const { music } = show;
   const picture = (tile: Tile) => musicPicture(music, frameMs, tile, WAVE_PLOT);
-  return <Tiled viewport={viewport} row={0} picture={picture} />;
+  return (
+    <InFrames viewport={viewport}>
+      <Tiles viewport={viewport} row={0} picture={picture} />
+    </InFrames>
+  );
 });

@@ -68,7 +68,10 @@ function lampPicture(timeline: Timeline, lamp: LampProfile, tile: Tile, plot: Pl
   );
   const levels = lampLevels({ ...timeline, channels }, lamp);
   const columns = columnsOf(levels, { ...tile, startFrame: tile.startFrame - fromFrame });
-  return [...bodies(commands, tile, plot), { colour, path: skyline(columns, plot) }];
+  const unhidden = commands.filter((own) =>
+    own.some((byte, at) => byte > 0 && columns[at] < FULL_LEVEL),
+  );
+  return [...bodies(unhidden, tile, plot), { colour, path: skyline(columns, plot) }];
 }
 
 /** The mean of some neighbouring pixels, in which a single lit one still shows. From afar, the middle one. */

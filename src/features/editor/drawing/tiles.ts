@@ -22,7 +22,7 @@ const MIN_COLUMN_WIDTH = 0.85;
 const OCTAVES_PER_ROW = 0.618;
 
 /** The tiles in view, side by side. */
-export interface Strip extends Tile {
+interface Strip extends Tile {
   readonly count: number;
 }
 
@@ -43,11 +43,11 @@ export function stripOf({ startFrame, endFrame, frameWidth }: Viewport, row: num
   };
 }
 
-export function tilesOf({ startFrame, stride, count }: Strip): (Tile & { column: number })[] {
-  return range(count).map((index) => {
-    const column = index * TILE_COLUMNS;
-    return { startFrame: startFrame + column * stride, stride, column };
-  });
+export function tilesOf({ startFrame, stride, count }: Strip): Tile[] {
+  return range(count).map((index) => ({
+    startFrame: startFrame + index * TILE_COLUMNS * stride,
+    stride,
+  }));
 }
 
 /** Any further out, single events run together. */
