@@ -3,7 +3,7 @@ import { KeyboardAvoidingView, ScrollView, StyleSheet } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 import { Column, Row } from './Stack';
 import { colours, space } from './theme';
-import { useLayout } from './useLayout';
+import { useIsSideways, useLayout } from './useLayout';
 
 const MAX_WIDTHS = { narrow: 640, wide: 1160 };
 
@@ -33,6 +33,7 @@ interface PageProps extends Children {
 /** A screen's scrolling content. */
 export function Page({ width = 'narrow', actions, status, children }: PageProps) {
   const isPhone = useLayout() === 'phone';
+  const stacksActions = !useIsSideways() && isPhone;
   const measure = [
     styles.measure,
     { maxWidth: MAX_WIDTHS[width], paddingHorizontal: isPhone ? space.l : space.xl },
@@ -50,7 +51,7 @@ export function Page({ width = 'narrow', actions, status, children }: PageProps)
         <Column style={styles.footer}>
           <Column gap="m" style={measure}>
             {status}
-            <Column gap="s" style={!isPhone && styles.inLine}>
+            <Column gap="s" style={!stacksActions && styles.inLine}>
               {actions}
             </Column>
           </Column>

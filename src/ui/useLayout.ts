@@ -4,6 +4,7 @@ export type Layout = 'phone' | 'tablet' | 'desktop';
 
 const MIN_TABLET = { width: 720, height: 500 };
 const MIN_DESKTOP_WIDTH = 1200;
+const MIN_SIDEWAYS_WIDTH = 640;
 const MIN_LARGE_FONT_SCALE = 1.3;
 
 /** A phone on its side is still a phone. */
@@ -16,6 +17,12 @@ export function useLayout(): Layout {
 export function useIsLandscape(): boolean {
   const { width, height } = useWindowDimensions();
   return width > height;
+}
+
+/** A phone on its side. Told by its width, as a keyboard can leave an upright one wider than tall. */
+export function useIsSideways(): boolean {
+  const { width } = useWindowDimensions();
+  return useLayout() === 'phone' && width >= MIN_SIDEWAYS_WIDTH;
 }
 
 /** The system's text size is so far up that words need the room of pictures and of columns. */

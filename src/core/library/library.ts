@@ -4,7 +4,7 @@ import { packTimeline, unpackTimeline } from '@/engine/show/packedTimeline';
 import type { Platform } from '../ports/platform';
 import { Reviser } from './reviser';
 import type { Shelf } from './shelf';
-import { tidyTitle, type Show } from './show';
+import { tidyTitle, titleOfCopy, type Show } from './show';
 import type { Song } from './song';
 import { judged, takeFields, type Take } from './take';
 import { hasEditsUnseenBy } from './version';
@@ -91,10 +91,11 @@ export class Library {
     return show.id;
   }
 
-  duplicate(id: string, title: string): Promise<void> {
+  duplicate(id: string): Promise<void> {
     return this.shelf.commit(async (read) => {
       const { show, content } = (await read(id)) ?? {};
       if (!show || !content) return {};
+      const title = titleOfCopy(show.title, new Set(this.entries.map((entry) => entry.show.title)));
       return { shows: [{ show: { ...show, ...this.reviser.freshFields(title) }, content }] };
     });
   }

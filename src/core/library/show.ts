@@ -58,12 +58,12 @@ export function tidyTitle(text: string): string {
 }
 
 /** "Night Drive (2)", or the next number that no show has. */
-export function titleOfCopy(title: string, takenTitles: readonly string[]): string {
+export function titleOfCopy(title: string, takenTitles: ReadonlySet<string>): string {
   const original = title.replace(/ \(\d{1,3}\)$/, '');
   for (let number = 2; ; number++) {
     const ending = ` (${number})`;
     const copy = tidyTitle(original.slice(0, MAX_TITLE_LENGTH - ending.length)) + ending;
-    if (!takenTitles.includes(copy)) return copy;
+    if (!takenTitles.has(copy)) return copy;
   }
 }
 

@@ -5,12 +5,9 @@ import { StyleSheet } from 'react-native';
 import useLatestCallback from 'use-latest-callback';
 import { SAMPLE_ID } from '@/core/preview/showSource';
 import { useMessages } from '@/i18n/useMessages';
-import { Button, IconButton } from '@/ui/Button';
-import { Chip } from '@/ui/Chip';
+import { Button } from '@/ui/Button';
 import { Screen } from '@/ui/Screen';
 import { Column, Row } from '@/ui/Stack';
-import { Text } from '@/ui/Text';
-import { Input } from '@/ui/TextField';
 import { colours, space } from '@/ui/theme';
 import { useLayout } from '@/ui/useLayout';
 import { DropTarget } from '../import/DropTarget';
@@ -20,7 +17,7 @@ import { showPath } from '../shell/navigation';
 import { useApp } from '../shell/useApp';
 import { useKeys } from '../shell/useKeys';
 import { WithShow } from '../show/WithShow';
-import { useLicenceStatus } from '../unlock/useLicenceStatus';
+import { LibraryHeader } from './LibraryHeader';
 import { ShowList } from './ShowList';
 
 const openShow = (id: string) => router.navigate(showPath(id));
@@ -30,7 +27,6 @@ export const LibraryScreen = observer(function LibraryScreen() {
   const t = useMessages();
   const { library } = useApp();
   const layout = useLayout();
-  const status = useLicenceStatus();
   const [query, setQuery] = useState('');
   const [pickedId, setPickedId] = useState('');
   usePageTitle(t.library.title);
@@ -49,38 +45,7 @@ export const LibraryScreen = observer(function LibraryScreen() {
     <Screen>
       <Row fills style={styles.columns}>
         <Column style={styles[layout]}>
-          <Column gap="xs" style={styles.header}>
-            <Row>
-              <Text role="heading" variant="display" style={styles.title}>
-                {t.library.title}
-              </Text>
-              <IconButton
-                icon="help"
-                label={t.help.title}
-                onPress={() => router.navigate('/help')}
-              />
-              <IconButton
-                icon="settings"
-                label={t.settings.title}
-                onPress={() => router.navigate('/settings')}
-              />
-            </Row>
-            <Row>
-              <Chip {...status} onPress={() => router.navigate('/unlock')} />
-            </Row>
-            {hasShows && (
-              <Row>
-                <Input
-                  icon="search"
-                  label={t.library.search}
-                  placeholder={t.library.search}
-                  inputMode="search"
-                  value={query}
-                  onChangeText={setQuery}
-                />
-              </Row>
-            )}
-          </Column>
+          <LibraryHeader query={hasShows ? query : undefined} onSearch={setQuery} />
           <ShowList
             query={hasShows ? query.trim() : ''}
             selectedId={hasPane ? selectedId : undefined}
@@ -110,8 +75,6 @@ const styles = StyleSheet.create({
   phone: { flex: 1 },
   tablet: { width: 350 },
   desktop: { width: 410 },
-  header: { padding: space.l, paddingTop: space.m, paddingBottom: space.s },
-  title: { flex: 1 },
   newShow: { marginHorizontal: space.l, marginVertical: space.m },
   pane: { borderLeftWidth: 1, borderColor: colours.line },
 });

@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { tidyTitle, titleOfCopy, type Show } from '@/core/library/show';
+import { tidyTitle, type Show } from '@/core/library/show';
 import { useMessages } from '@/i18n/useMessages';
 import { Button } from '@/ui/Button';
 import { ListRow } from '@/ui/ListRow';
@@ -54,10 +54,6 @@ export function ShowActions({ show, onClose, onEdited }: Props) {
     onClose();
     attempt(work);
   };
-  const duplicate = () => {
-    const takenTitles = library.entries.map((entry) => entry.show.title);
-    finish(library.duplicate(show.id, titleOfCopy(show.title, takenTitles)).then(onEdited));
-  };
   const titles = {
     menu: show.title,
     rename: t.library.rename,
@@ -77,7 +73,11 @@ export function ShowActions({ show, onClose, onEdited }: Props) {
             />
           )}
           <ListRow icon="rename" label={t.library.rename} onPress={() => setStep('rename')} />
-          <ListRow icon="duplicate" label={t.library.duplicate} onPress={duplicate} />
+          <ListRow
+            icon="duplicate"
+            label={t.library.duplicate}
+            onPress={() => finish(library.duplicate(show.id).then(onEdited))}
+          />
           <ListRow
             icon="delete"
             colour="danger"

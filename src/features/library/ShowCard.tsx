@@ -95,7 +95,7 @@ const styles = StyleSheet.create({
     backgroundColor: colours.surface,
   },
   selected: { borderColor: colours.accent },
-  picture: { width: '32%' },
+  picture: { width: '32%', maxWidth: 140 },
   besideActions: { paddingRight: space.xl + space.s },
   actions: { position: 'absolute', top: 2, right: 2 },
 });

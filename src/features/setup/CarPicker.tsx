@@ -6,7 +6,7 @@ import { Column, Row } from '@/ui/Stack';
 import { Hint, Text } from '@/ui/Text';
 import { colours, glow, radius, space } from '@/ui/theme';
 import { Touchable } from '@/ui/Touchable';
-import { useHasLargeText, useIsLandscape, useLayout } from '@/ui/useLayout';
+import { useHasLargeText, useIsLandscape, useIsSideways, useLayout } from '@/ui/useLayout';
 import { CarPicture } from '../show/CarPicture';
 import { carName } from '../show/names';
 
@@ -15,11 +15,17 @@ interface Props {
   readonly onChoose: (model: CarModel) => void;
 }
 
+function useColumns(): number {
+  const layout = useLayout();
+  const inGrid = useIsLandscape() && layout !== 'phone' ? 4 : 3;
+  const usual = useIsSideways() ? CAR_MODELS.length : inGrid;
+  return useHasLargeText() ? Math.round(usual * 0.7) : usual;
+}
+
 export function CarPicker({ chosen, onChoose }: Props) {
   const t = useMessages();
   const layout = useLayout();
-  const isRoomy = useIsLandscape() && layout !== 'phone';
-  const columns = (isRoomy ? 4 : 3) - (useHasLargeText() ? 1 : 0);
+  const columns = useColumns();
   return (
     <Group title={t.setup.car}>
       <Row role="radiogroup" aria-label={t.setup.car} wraps style={styles.grid}>
