@@ -1,6 +1,8 @@
-// Draws the sample song's show for docs/choreography.md: lights down, time across.
+// Draws a song's show, lights down and time across: npm run show-picture -- ANALYSIS.json OUT.png
+// With no files it redraws the sample song's for docs/choreography.md.
 import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
+import { parseArgs } from 'node:util';
 import { FAINT_INK, INK, PANEL, SECTION_COLOURS } from '@/cli/plot/palette';
 import { Raster, textWidth, type Colour } from '@/cli/plot/raster';
 import { CURVE_STEP_MS, FULL_SCALE, type Analysis } from '@/engine/analysis/analysis';
@@ -35,9 +37,18 @@ const LAMP_COLOURS: Record<LampColour, Colour> = {
   red: [255, 45, 35],
 };
 
-const music = JSON.parse(
-  readFileSync(join(ROOT, 'assets', 'sample', 'analysis.json'), 'utf8'),
-) as Analysis;
+const { positionals, values } = parseArgs({
+  allowPositionals: true,
+  options: { seed: { type: 'string', default: String(DEFAULT_SETTINGS.seed) } },
+});
+const SAMPLE_PATHS = [
+  join(ROOT, 'assets', 'sample', 'analysis.json'),
+  join(ROOT, 'docs', 'images', 'sample-show.png'),
+];
+const [analysisPath, picturePath = `${analysisPath}.png`] =
+  positionals.length > 0 ? positionals : SAMPLE_PATHS;
+const seed = Number(values.seed);
+const music = JSON.parse(readFileSync(analysisPath, 'utf8')) as Analysis;
 const msPerPixel = music.durationMs / WIDTH;
 
 function glowing(id: ChannelId, [red, green, blue]: Colour) {
@@ -96,7 +107,7 @@ function heightOf({ rowHeight, rows }: Lane): number {
 
 function drawShow(raster: Raster, carModel: CarModel, showTop: number): void {
   const body = BODIES[carModel];
-  const car = simulate(generateShow(music, { ...DEFAULT_SETTINGS, carModel }).timeline, body);
+  const car = simulate(generateShow(music, { ...DEFAULT_SETTINGS, carModel, seed }).timeline, body);
   const states = range(WIDTH).map((x) => car.stateAt(x * msPerPixel));
   let top = showTop + TITLE_HEIGHT;
   raster.text(body.name.toUpperCase(), LEFT, top - TEXT_SIZE - 2 * GAP, TEXT_SIZE, INK);
@@ -124,4 +135,4 @@ drawMusic(raster);
 MODELS.forEach((model, index) =>
   drawShow(raster, model, MARGIN + MUSIC_HEIGHT + sum(heights, 0, index)),
 );
-writeFileSync(join(ROOT, 'docs', 'images', 'sample-show.png'), raster.png());
+writeFileSync(picturePath, raster.png());

@@ -2,7 +2,7 @@ import { BANDS, CURVE_STEP_MS } from '@/engine/analysis/analysis';
 import { BODIES, CAR_MODELS } from '@/engine/cars/bodies';
 import { CHANNEL_NUMBERS } from '@/engine/cars/channels';
 import { timesIn } from '@/engine/choreography/music/song';
-import { suiting } from '@/engine/choreography/patterns/vocabulary';
+import { PATTERNS, suiting } from '@/engine/choreography/patterns/vocabulary';
 import type { Score } from '@/engine/choreography/score';
 import { range } from '@/engine/math/numbers';
 import { correlation } from '@/engine/math/statistics';
@@ -156,7 +156,8 @@ describe('listening', () => {
       const levels = { ...song.levels, mid: over(song.levels.mid, level) };
       return showFor({ ...song, levels, leadPitch: over(song.leadPitch, 69) }).timeline;
     };
-    const beamOf = (timeline: Timeline) => new Set(bytesIn(timeline, 'left_inner_main_beam', note));
+    const beamOf = (timeline: Timeline) =>
+      new Set(bytesIn(timeline, 'left_inner_main_beam', { ...note, endMs: note.endMs - 100 }));
     const sung = sungAt(80);
     expect(beamOf(sung)).toEqual(new Set([FADE_IN[2000]]));
     expect(unmarked(timesIn(song.beatsMs, note), switchOnsMs(sung))).toEqual([]);
@@ -183,7 +184,9 @@ describe('listening', () => {
   test('in free time, patterns move only on notes that are played', () => {
     const rubato = buildAnalysis({ parts: [{ kind: 'verse', bars: 30, plays: 'freely' }] });
     const stepsMs = showFor(rubato)
-      .score.cues.filter(({ steps }) => steps.length > 1)
+      .score.cues.filter(
+        ({ pattern, steps }) => steps.length > 1 && PATTERNS[pattern].follows !== 'contour',
+      )
       .flatMap(({ steps }) => steps.map(({ atMs }) => atMs));
     expect(stepsMs.length).toBeGreaterThan(30);
     expect(
@@ -202,6 +205,27 @@ describe('listening', () => {
     );
     expect(firstBytes.length).toBeGreaterThan(2);
     expect(firstBytes.filter((byte) => !Object.values(FADE_IN).includes(byte ?? 0))).toEqual([]);
+  });
+
+  test('a voice with no attacks is lit while it sings, and the cabin follows its loudness', () => {
+    const drone = buildAnalysis({ parts: [{ kind: 'verse', bars: 20, plays: 'drone' }] });
+    const lines = [4_000, 12_000, 23_000, 37_000].map((startMs) => ({
+      startMs,
+      endMs: startMs + 2_000,
+    }));
+    const all = drone.levels.all.map((_, index) =>
+      lines.some((line) => contains(line, index * CURVE_STEP_MS)) ? 100 : 10,
+    );
+    // Two stray beats, far apart, are no groove.
+    const strays = { tempoBpm: 120, beatsMs: [10_100, 19_500], beatConfidence: [90, 90] };
+    const levels = { all, low: all, mid: all, high: all };
+    const { timeline } = showFor({ ...drone, ...strays, levels });
+    for (const { startMs, endMs } of lines.slice(0, -1)) {
+      const used = lightsUsedIn(timeline, { startMs, endMs }).join();
+      expect(used).toMatch(/beam|channel_4/);
+      expect(used).toMatch(/display/);
+    }
+    expect(lightsUsedIn(timeline, { startMs: 15_000, endMs: 19_000 })).toEqual([]);
   });
 
   test('cabin colours come from the key and the section', () => {

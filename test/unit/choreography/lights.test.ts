@@ -41,7 +41,7 @@ describe.each(CAR_MODELS)('on the %s', (carModel) => {
 
   test('every beat strikes a lamp that all such cars have, and most a snap lamp', () => {
     expect(unmarked(beatsMs, onsOf(sure))).toEqual([]);
-    const snapping = sure.filter(({ kind, part }) => kind === 'snap' || part === 'signature');
+    const snapping = sure.filter(({ kind, part }) => kind !== 'ramp' || part === 'signature');
     expect(unmarked(beatsMs, onsOf(snapping)).length / beatsMs.length).toBeLessThan(0.25);
   });
 
@@ -94,6 +94,8 @@ describe.each(CAR_MODELS)('on the %s', (carModel) => {
     ];
     const state = car.stateAt(drop.startMs);
     expect(ids.filter((id) => state[CHANNEL_NUMBERS[id]] < 1)).toEqual([]);
+    const later = car.stateAt(drop.startMs + 350);
+    expect(body.lamps.filter(({ id }) => later[CHANNEL_NUMBERS[id]] < 0.7)).toEqual([]);
   });
 
   test('a hush and a stop are dark, with every fade over as the hush begins', () => {

@@ -1,11 +1,10 @@
 import type { Random } from '../../math/random';
-import { lengthMs } from '../../math/time';
 import { FADE_TIMES_MS } from '../../show/commands';
-import { silentMoment } from '../music/moments';
 import { equalParts, phraseOver, type Phrase } from '../music/phrases';
-import { stepAt, stepsOf } from '../music/steps';
 import { suiting, type PatternName } from '../patterns/vocabulary';
 import type { Cue } from '../score';
+import { slicesOf } from '../steps/slices';
+import { stepsOf } from '../steps/stepsOf';
 import { impacts } from './answers/impacts';
 import { leftovers } from './answers/leftovers';
 import { cueOn, cueOnce, cueOver, onHeadlights, type Direction } from './cues';
@@ -31,12 +30,6 @@ function rise(build: Phrase, direction: Direction): Cue {
   return cueOnce('swell', 'accent', { startMs, endMs: build.endMs }, onHeadlights(direction));
 }
 
-function ramp(build: Phrase, direction: Direction): Cue {
-  const slices = equalParts(build, Math.ceil(lengthMs(build) / RAMP_SLICE_MS));
-  const steps = slices.map((slice) => stepAt(silentMoment(slice.startMs), lengthMs(slice), 1));
-  return cueOn('ramp', 'gesture', build, steps, direction);
-}
-
 function drive(build: Phrase, driver: PatternName, direction: Direction): Cue[] {
   return equalParts(build, STAGES.length).map((span, stage) => {
     const { power, slowness } = STAGES[stage];
@@ -57,7 +50,7 @@ export function buildCues(build: Phrase, direction: Direction, random: Random): 
   ];
   return [
     rise(build, direction),
-    ramp(build, direction),
+    cueOn('ramp', 'gesture', build, slicesOf(build, RAMP_SLICE_MS, 1), direction),
     ...lamps,
     ...leftovers(build, lamps, direction),
   ];

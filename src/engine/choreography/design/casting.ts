@@ -1,14 +1,14 @@
-import type { Random } from '../../math/random';
+import { MAX_SEED, type Random } from '../../math/random';
 import { maximum } from '../../math/statistics';
 import { lengthMs } from '../../math/time';
+import { CLEAR_STRENGTH } from '../music/moments';
 import type { Phrase } from '../music/phrases';
 import type { Mood } from '../patterns/pattern';
 import { suiting, type PatternName } from '../patterns/vocabulary';
-import { remembering } from '../remembering';
-import type { Palette } from '../rig/lineup';
+import { createDealer } from './dealer';
 import type { Manner } from './manner';
 import type { Passage } from './passages';
-import { themeKeeper, type Look } from './themes';
+import { ARTICULATIONS, createThemes, type Look } from './themes';
 
 const GROOVE_FROM_POWER = 0.3;
 const PEAK_FROM_POWER = 0.62;
@@ -18,23 +18,18 @@ const SUSTAINED_BELOW_STRENGTH = 0.25;
 const MOOD_SWING = 0.3;
 /** A shorter song goes straight to its theme, with no opening or finale. */
 const MIN_ARC_PHRASES = 4;
-/** Strong music with attacks this close drives on, even where no beat can be heard in it. */
-const BUSY_GAP_MS = 500;
+/** Strong music with clear attacks this close drives on, even where no beat can be heard in it. */
+const BUSY_GAP_MS = 700;
 const OPENING_MS = 15_000;
-const FINALE_ARTICULATION = 1.2;
 
-/** For the soft, the middling and the strongest music. The headlights are held back in each. */
-const SCHEMES: readonly (readonly [Palette, Palette, Palette])[] = [
-  ['amber', 'outline', 'beams'],
-  ['outline', 'amber', 'beams'],
-  ['amber', 'beams', 'outline'],
-  ['outline', 'beams', 'amber'],
-];
+function isBusy(phrase: Phrase): boolean {
+  const attacks = phrase.moments.filter(({ strength }) => strength >= CLEAR_STRENGTH);
+  return attacks.length * BUSY_GAP_MS >= lengthMs(phrase);
+}
 
 function moodOf(phrase: Phrase, power: number): Mood {
-  const { groove, moments } = phrase;
-  const isBusy = moments.length * BUSY_GAP_MS >= lengthMs(phrase);
-  if (!groove) return isBusy && power >= PEAK_FROM_POWER ? 'peak' : 'free';
+  const { groove } = phrase;
+  if (!groove) return power >= PEAK_FROM_POWER && isBusy(phrase) ? 'peak' : 'free';
   if (power >= GROOVE_FROM_POWER) return power < PEAK_FROM_POWER ? 'groove' : 'peak';
   const hardest = maximum(groove.slots.map(({ strength }) => strength));
   return hardest < SUSTAINED_BELOW_STRENGTH ? 'sustained' : 'soft';
@@ -65,34 +60,41 @@ function openingLook(look: Look, { groove, chords }: Phrase, lamps: PatternName)
   };
 }
 
+/** Music that returns gains the off-beats, and the strongest also brings other lamps to the fore. */
+function developed(look: Look, mood: Mood, { hearing }: Passage, manner: Manner): Look {
+  const { variation = 0 } = look;
+  return {
+    ...look,
+    variation: mood === 'peak' ? variation + hearing : variation,
+    ornament: hearing >= manner.ornamentsFromHearing ? 'sparkle' : undefined,
+  };
+}
+
 /** A look for each phrase of each passage. */
 export function castLooks(passages: readonly Passage[], manner: Manner, random: Random): Look[][] {
-  const [soft, middling, strong] = random.pick(SCHEMES);
-  const palettes: Record<Mood, readonly Palette[]> = {
-    free: [soft, middling, strong],
-    sustained: [soft, middling],
-    soft: [soft, middling],
-    groove: [middling, soft],
-    peak: [strong, middling],
-  };
-  const themesIn = remembering((mood: Mood) => themeKeeper(mood, palettes[mood], manner, random));
+  const deal = createDealer(random);
+  const themed = createThemes(manner, deal, random);
   const hasArc = passages.flatMap(({ phrases }) => phrases).length >= MIN_ARC_PHRASES;
-  const opening = random.pick(suiting('opening'));
+  const opening = deal(suiting('opening')) ?? 'pulse';
   const finale = random.pick(suiting('finale'));
   return passages.map((passage) =>
     passage.phrases.flatMap((phrase, index): Look | [] => {
       if (passage.isDark) return [];
       const isUnusual = Math.abs(phrase.power - passage.usualPower) > MOOD_SWING;
       const mood = moodOf(phrase, isUnusual ? phrase.power : passage.usualPower);
-      const look = themesIn(mood)(passage.firstIndex, index);
+      const look = themed(mood, passage.firstIndex, index);
       if (passage.kind === 'solo') return { ...bare(look), lamps: 'spotlight', bars: 'tracer' };
       if (hasArc && isOpening(passage, index)) return openingLook(look, phrase, opening);
       if (hasArc && isFinale(passage, index)) {
-        const fullest = themesIn('peak')(passage.firstIndex, 1);
-        return { ...fullest, lamps: finale, articulation: FINALE_ARTICULATION };
+        const fullest = themed('peak', passage.firstIndex, 1);
+        return {
+          ...fullest,
+          lamps: finale,
+          variation: random.intBelow(MAX_SEED),
+          articulation: maximum(ARTICULATIONS),
+        };
       }
-      const isDeveloped = passage.hearing >= manner.ornamentsFromHearing;
-      return isDeveloped ? { ...look, ornament: 'sparkle' } : look;
+      return developed(look, mood, passage, manner);
     }),
   );
 }

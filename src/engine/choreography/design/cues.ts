@@ -3,10 +3,10 @@ import { lengthMs, type Span } from '../../math/time';
 import { silentMoment } from '../music/moments';
 import type { Phrase } from '../music/phrases';
 import type { Song } from '../music/song';
-import type { Step } from '../music/step';
-import { stepAt, stepsOf } from '../music/steps';
 import { PATTERNS, type PatternName } from '../patterns/vocabulary';
 import type { Cue, CueRole } from '../score';
+import { stepAt, type Step } from '../steps/step';
+import { stepsOf } from '../steps/stepsOf';
 import { gapMsOf, type Manner } from './manner';
 
 /** How a pattern is to be played. */

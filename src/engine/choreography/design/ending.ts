@@ -1,6 +1,7 @@
+import { clamp } from '../../math/numbers';
 import type { Random } from '../../math/random';
 import { lengthMs, type Span } from '../../math/time';
-import { audibleUntilMs, lastNoteOf } from '../music/lastNote';
+import { lastNoteOf, lastSoundOf } from '../music/lastNote';
 import { levelOver } from '../music/loudness';
 import { ON_BEAT_MS } from '../music/moments';
 import { suiting } from '../patterns/vocabulary';
@@ -38,11 +39,12 @@ function lastHit(note: Span, closing: Span, direction: Direction, random: Random
 }
 
 function lastBreath(closing: Span, direction: Direction): Cue[] {
+  const sound = lastSoundOf(direction.song, closing);
+  const endMs = Math.min(closing.endMs, sound.endMs + AFTERGLOW_MS);
   const startMs = Math.max(
     closing.startMs,
-    audibleUntilMs(direction.song, closing) - MAX_ENDING_MS,
+    clamp(sound.startMs, sound.endMs - MAX_ENDING_MS, endMs - AFTERGLOW_MS),
   );
-  const endMs = Math.min(closing.endMs, startMs + MAX_ENDING_MS + AFTERGLOW_MS);
   const power = levelOver(direction.song.levels.all, startMs, endMs);
   return [cueOnce('breathe', 'gesture', { startMs, endMs }, { ...direction, power })];
 }

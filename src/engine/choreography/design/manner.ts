@@ -1,7 +1,7 @@
 import { BODIES } from '../../cars/bodies';
 import { lerp } from '../../math/numbers';
 import type { Intensity, ShowSettings, TempoFeel } from '../../show/settings';
-import type { Rhythm } from '../music/step';
+import type { Rhythm } from '../steps/step';
 
 /** How the user's settings bend the design. */
 export interface Manner {
@@ -52,13 +52,14 @@ const GAPS_MS: Record<Rhythm, number> = {
   runs: 180,
   hits: 360,
   melody: 150,
+  contour: 250,
 };
 
 /** A lamp needs this long to be seen on and then off. */
 export const MIN_GAP_MS = 106;
 
 /** With no bars to carry a soft passage, more of the lamps have to. */
-const BARLESS_LIFT = 0.22;
+const BARLESS_LIFT = 0.12;
 
 export function mannerOf({ carModel, intensity, tempoFeel }: ShowSettings): Manner {
   const manner = MANNERS[intensity];

@@ -28,18 +28,22 @@ export function phraseCues(
   gestures: readonly Cue[],
   direction: Direction,
 ): Cue[] {
-  const events = [...gestures, ...clearOf(gestures, heldChords(phrase, direction))];
-  const crashes = clearOf(events, crashesIn(phrase, look, direction));
-  if (look.swells)
-    events.push(...clearOf([...events, ...crashes], longNoteSwell(phrase, direction)));
+  const landings = [...gestures, ...clearOf(gestures, heldChords(phrase, direction))];
+  const crashes = clearOf(landings, crashesIn(phrase, look, direction));
+  const swells = look.swells ? longNoteSwell(phrase, direction) : [];
+  const events = [...landings, ...clearOf([...landings, ...crashes], swells)];
   const alone = [...events, ...crashes.filter(({ pattern }) => pattern !== 'splash')];
   const struck = alone.filter(({ pattern }) => pattern !== 'swell');
-  const layer = (pattern: PatternName | undefined, role: CueRole): Cue[] => {
+  const layer = (
+    pattern: PatternName | undefined,
+    role: CueRole,
+    restingEnd = look.restingEnd,
+  ): Cue[] => {
     if (!pattern) return [];
     const steps = cueOver(pattern, role, phrase, direction).steps.filter(
       ({ atMs }) => !alone.some((cue) => contains(cue, atMs + ON_BEAT_MS)),
     );
-    return [cueOn(pattern, role, phrase, steps, { ...direction, restingEnd: look.restingEnd })];
+    return [cueOn(pattern, role, phrase, steps, { ...direction, restingEnd })];
   };
 
   const lamps = layer(look.lamps, 'lead');
@@ -49,6 +53,8 @@ export function phraseCues(
   });
   return [
     ...lamps.map(articulated),
+    // Most snap lamps are at the rear, so it keeps the beat even while it sits the pattern out.
+    ...(look.restingEnd === 'rear' ? layer('pulse', 'pulse', 'front') : []),
     ...layer(look.bars, 'lead'),
     ...layer(look.cabin, 'lead'),
     ...layer(look.ornament, 'ornament'),

@@ -1,22 +1,11 @@
 import { MAX_SEED, type Random } from '../../math/random';
-import { BAR_PATTERNS } from '../patterns/bars';
-import { CABIN_PATTERNS } from '../patterns/cabin';
-import { LAMP_PATTERNS } from '../patterns/lamps';
 import type { Mood } from '../patterns/pattern';
-import { PATTERNS, suiting, type PatternName } from '../patterns/vocabulary';
 import { remembering } from '../remembering';
-import type { End } from '../rig/circuits';
 import type { Palette } from '../rig/lineup';
 import type { Cue } from '../score';
+import type { Dealer } from './dealer';
+import { layersOf, texturesOf, type Layers, type Texture } from './layers';
 import type { Manner } from './manner';
-
-/** A layer with no pattern rests. */
-interface Layers extends Pick<Cue, 'restingEnd'> {
-  readonly lamps: PatternName;
-  readonly bars?: PatternName;
-  readonly cabin?: PatternName;
-  readonly ornament?: PatternName;
-}
 
 /** What the whole car does for one phrase. */
 export interface Look extends Layers, Pick<Cue, 'palette' | 'variation' | 'isReversed'> {
@@ -29,85 +18,71 @@ export interface Look extends Layers, Pick<Cue, 'palette' | 'variation' | 'isRev
 /** The looks that a passage's phrases take in turn. */
 const THEME = ['statement', 'answer', 'statement', 'departure'] as const;
 type ThemePart = (typeof THEME)[number];
+type Theme = (part: ThemePart) => Look;
 
-/** What carries a look while the rest of the car holds back. */
-type Texture = 'all' | 'lamps' | 'bars' | End;
+/** From clipped to broad. Any broader, and a lamp that plays every step would be over its duty. */
+export const ARTICULATIONS = [0.75, 0.85, 0.95, 1.05, 1.15];
 
-const OTHER_END: Record<End, End> = { front: 'rear', rear: 'front' };
+/** For the soft, the middling and the strongest music. The headlights are held back in each. */
+const SCHEMES: readonly (readonly [Palette, Palette, Palette])[] = [
+  ['amber', 'outline', 'beams'],
+  ['outline', 'amber', 'beams'],
+  ['amber', 'beams', 'outline'],
+  ['outline', 'beams', 'amber'],
+];
 
-/** From clipped to broad. */
-const ARTICULATIONS = [0.8, 0.9, 1, 1.1, 1.2];
+/** The places in the scheme that a mood's themes take in turn. */
+const SCHEME_PLACES: Record<Mood, readonly number[]> = {
+  free: [0, 1, 2],
+  sustained: [0, 1],
+  soft: [0, 1],
+  groove: [1, 0],
+  peak: [2, 1],
+};
 
-/** Deals from a shuffled deck, so nothing comes twice before everything has come once. */
-function deck<Card>(cards: readonly Card[], random: Random): () => Card | undefined {
-  const order = random.shuffled(cards);
-  let next = 0;
-  return () => (order.length > 0 ? order[next++ % order.length] : undefined);
-}
-
-/** Two decks: of the mirrored patterns, and of the lopsided ones. */
-function sidedDecks(names: readonly PatternName[], random: Random) {
-  const lopsidedNames = names.filter((name) => PATTERNS[name].isLopsided);
-  const mirroredNames = names.filter((name) => !lopsidedNames.includes(name));
-  const [lopsided, mirrored] = [deck(lopsidedNames, random), deck(mirroredNames, random)];
-  return (isLopsided: boolean) => (isLopsided ? lopsided() : mirrored());
-}
-
-/** Music with few attacks is thin enough already. */
-function thinTexturesOf(mood: Mood, { hasBars, holdsBack }: Manner, random: Random): Texture[] {
-  if (!holdsBack || mood === 'free' || mood === 'sustained') return [];
-  const ends: End[] = ['front', 'rear'];
-  return hasBars ? ['lamps', 'bars', random.pick(ends)] : ['lamps', ...ends];
-}
-
-/** Makes the themes of one mood, each unlike the last. A theme makes the look for each part. */
-function themeMaker(mood: Mood, palettes: readonly Palette[], manner: Manner, random: Random) {
-  const lamps = sidedDecks(suiting(mood, LAMP_PATTERNS), random);
-  const bars = sidedDecks(suiting(mood, BAR_PATTERNS), random);
-  const features = deck(suiting('feature', BAR_PATTERNS), random);
-  const cabins = deck(suiting(mood, CABIN_PATTERNS), random);
-  const thinTextures = deck(thinTexturesOf(mood, manner, random), random);
-  const lopsidedStarts = deck(mood === 'peak' ? [false] : [false, true], random);
-
-  const layersOf = (texture: Texture, isLopsided: boolean, cabin?: PatternName): Layers => {
-    if (texture === 'bars') return { lamps: 'pulse', bars: features(), cabin };
-    const lead = lamps(isLopsided) ?? 'pulse';
-    if (texture === 'lamps') return { lamps: lead };
-    const restingEnd = texture === 'all' ? undefined : OTHER_END[texture];
-    return { lamps: lead, bars: bars(isLopsided), cabin, restingEnd };
+/** Soft music is always thin, a groove only in its answer, and the strongest only in its departure. */
+function newTheme(
+  mood: Mood,
+  palette: Palette,
+  manner: Manner,
+  deal: Dealer,
+  random: Random,
+): Theme {
+  const startsLopsided = mood !== 'peak' && deal([false, true]);
+  const articulation = random.pick(ARTICULATIONS);
+  const textures = texturesOf(mood, manner);
+  let usualTexture: Texture | undefined;
+  const layersFor = (part: ThemePart) => {
+    if (part === 'departure') return layersOf(mood, deal(textures), false, deal);
+    const isFull = mood === 'peak' || (mood === 'groove' && part === 'statement');
+    const texture = isFull ? undefined : (usualTexture ??= deal(textures));
+    return layersOf(mood, texture, startsLopsided === (part === 'statement'), deal);
   };
-
-  let themeCount = 0;
-  return () => {
-    const palette = palettes[themeCount++ % palettes.length];
-    const articulation = random.pick(ARTICULATIONS);
-    const texture = mood === 'peak' ? 'all' : thinTextures();
-    const startsLopsided = lopsidedStarts();
-    const cabin = cabins();
-    return (part: ThemePart): Look => ({
-      ...(part === 'departure'
-        ? layersOf(thinTextures() ?? 'all', false, cabin)
-        : layersOf(texture ?? 'all', startsLopsided === (part === 'statement'), cabin)),
-      palette,
-      variation: random.intBelow(MAX_SEED),
-      isReversed: random.chance(0.5),
-      articulation,
-      swells: true,
-    });
-  };
+  return remembering((part: ThemePart): Look => ({
+    ...layersFor(part),
+    palette,
+    variation: random.intBelow(MAX_SEED),
+    isReversed: random.chance(0.5),
+    articulation,
+    swells: true,
+  }));
 }
 
-/** The look of a phrase, from the first section that has its music and its place in the passage. */
-type ThemeKeeper = (firstIndex: number, phraseIndex: number) => Look;
+/** A phrase's look: by its mood, the first section with its music, and its place in its passage. */
+type Themes = (mood: Mood, firstIndex: number, phraseIndex: number) => Look;
 
 /** Gives new music a new theme, and music that returns the theme that it had. */
-export function themeKeeper(
-  mood: Mood,
-  palettes: readonly Palette[],
-  manner: Manner,
-  random: Random,
-): ThemeKeeper {
-  const newTheme = themeMaker(mood, palettes, manner, random);
-  const themeOf = remembering<number, (part: ThemePart) => Look>(() => remembering(newTheme()));
-  return (firstIndex, phraseIndex) => themeOf(firstIndex)(THEME[phraseIndex % THEME.length]);
+export function createThemes(manner: Manner, deal: Dealer, random: Random): Themes {
+  const scheme = random.pick(SCHEMES);
+  const themesIn = remembering((mood: Mood) => {
+    const palettes = SCHEME_PLACES[mood].map((place) => scheme[place]);
+    let count = 0;
+    return remembering<number, Theme>(() =>
+      newTheme(mood, palettes[count++ % palettes.length], manner, deal, random),
+    );
+  });
+  return (mood, firstIndex, phraseIndex) => {
+    const theme = themesIn(mood)(firstIndex);
+    return theme(THEME[phraseIndex % THEME.length]);
+  };
 }

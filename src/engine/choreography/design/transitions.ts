@@ -3,10 +3,10 @@ import { levelOver, loudnessAt } from '../music/loudness';
 import { ON_BEAT_MS } from '../music/moments';
 import type { Phrase } from '../music/phrases';
 import { momentsIn } from '../music/song';
-import { spaced } from '../music/spacing';
-import { stepAt } from '../music/steps';
+import { strongestApart } from '../music/spacing';
 import type { PatternName } from '../patterns/vocabulary';
 import type { Cue } from '../score';
+import { stepAt } from '../steps/step';
 import { cueOn, cueOnce, scaledPower, type Direction } from './cues';
 import { MIN_GAP_MS } from './manner';
 import type { Passage } from './passages';
@@ -67,7 +67,7 @@ export function fill(
   if (isLetDown || isPause || isHeld || lengthMs(phrase) < 3 * lengthMs(span)) return [];
 
   const leading = { ...direction, power: (direction.power + nextPower) / 2 };
-  const strokes = spaced(momentsIn(direction.song, span), ({ strength }) => strength, MIN_GAP_MS);
+  const strokes = strongestApart(momentsIn(direction.song, span), MIN_GAP_MS);
   if (strokes.length < MIN_RUN_STEPS || !direction.manner.isSharp) {
     return [cueOnce('swell', 'lead', span, leading)];
   }

@@ -6,8 +6,8 @@ import type { Moment } from './moments';
 
 const MIN_CHORD_MS = 1_100;
 const MIN_CHORD_BEATS = 2.5;
-// A chord breaks a groove only if it is firm and nothing clear follows. Free time asks the reverse.
-const CLEAR_STRENGTH = 0.15;
+// In a groove, a chord takes a firm attack and a light one ends it. In free time it is the reverse.
+const LIGHT_STRENGTH = 0.15;
 const FIRM_STRENGTH = 0.3;
 /** Of the phrase's loudness. */
 const MIN_LEVEL_SHARE = 0.8;
@@ -36,8 +36,8 @@ export function chordsIn(music: Analysis, { moments, groove, loudness, endMs }: 
   const chords: Span[] = [];
   let freeFromMs = -Infinity;
   moments.forEach(({ atMs, strength }, index) => {
-    if (strength < (groove ? FIRM_STRENGTH : CLEAR_STRENGTH) || atMs < freeFromMs) return;
-    const endsIt = Math.min(strength / 2, groove ? CLEAR_STRENGTH : FIRM_STRENGTH);
+    if (strength < (groove ? FIRM_STRENGTH : LIGHT_STRENGTH) || atMs < freeFromMs) return;
+    const endsIt = Math.min(strength / 2, groove ? LIGHT_STRENGTH : FIRM_STRENGTH);
     let next = index + 1;
     while (next < moments.length && moments[next].strength < endsIt) next++;
     const latestMs = next < moments.length ? moments[next].atMs : endMs;

@@ -2,7 +2,7 @@ import type { Analysis, Band } from '../../analysis/analysis';
 import { range } from '../../math/numbers';
 import { median } from '../../math/statistics';
 import { lengthMs, type Span } from '../../math/time';
-import { FREE_TIME, type Moment } from './moments';
+import { FREE_TIME, MAX_BEAT_MS, type Moment } from './moments';
 import { timesIn } from './song';
 
 /** One place in the bar that a phrase keeps playing, with its usual sound in each band. */
@@ -74,7 +74,7 @@ export function grooveOf(
   const beats = moments.filter(({ isOnBeat }) => isOnBeat);
   const gridMs = timesIn(beatsMs, span);
   const beatMs = median(gridMs.slice(1).map((atMs, index) => atMs - gridMs[index]));
-  if (beats.length * beatMs <= MIN_BEAT_COVER * lengthMs(span)) return null;
+  if (beatMs > MAX_BEAT_MS || beats.length * beatMs <= MIN_BEAT_COVER * lengthMs(span)) return null;
 
   const bars = beats.length / beatsPerBar;
   // Beats that the music leaves out are no part of it, so the light before them rings on.

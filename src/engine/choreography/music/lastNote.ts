@@ -1,11 +1,10 @@
 import { maximum } from '../../math/statistics';
 import type { Span } from '../../math/time';
-import { levelOver, loudnessAt, ringMs, surgeAt, usualLoudness } from './loudness';
+import { loudnessAt, ringMs, stretchesAbove, surgeAt, usualLoudness } from './loudness';
 import { momentsIn, type Song } from './song';
 
 /** Of the closing music's loudness. */
 const AUDIBLE_SHARE = 0.15;
-const GLANCE_MS = 200;
 /** A note any nearer to the end leaves no time for light. */
 const MIN_NOTE_MS = 80;
 const LAST_NOTES_MS = 3_000;
@@ -14,13 +13,11 @@ const LAST_NOTE_SHARE = 0.5;
 /** A sound that has not fallen by half in this time, or is still heard after twice it, plays on. */
 const MAX_RING_MS = 7_000;
 
-/** Where a song's closing music is last heard. */
-export function audibleUntilMs(song: Song, closing: Span): number {
-  const least = AUDIBLE_SHARE * usualLoudness(song, closing);
-  for (let endMs = closing.endMs; endMs > closing.startMs + GLANCE_MS; endMs -= GLANCE_MS) {
-    if (levelOver(song.levels.all, endMs - GLANCE_MS, endMs) >= least) return endMs;
-  }
-  return closing.endMs;
+/** The last unbroken stretch in which a song's closing music is heard. */
+export function lastSoundOf(song: Song, closing: Span): Span {
+  return (
+    stretchesAbove(song, closing, AUDIBLE_SHARE * usualLoudness(song, closing)).pop() ?? closing
+  );
 }
 
 /**
@@ -29,7 +26,7 @@ export function audibleUntilMs(song: Song, closing: Span): number {
  */
 export function lastNoteOf(song: Song, closing: Span): Span | undefined {
   const minLoudness = AUDIBLE_SHARE * usualLoudness(song, closing);
-  const fromMs = Math.max(closing.startMs, audibleUntilMs(song, closing) - 2 * MAX_RING_MS);
+  const fromMs = Math.max(closing.startMs, lastSoundOf(song, closing).endMs - 2 * MAX_RING_MS);
   const notes = momentsIn(song, { startMs: fromMs, endMs: closing.endMs })
     .filter(({ atMs }) => atMs >= fromMs && atMs <= closing.endMs - MIN_NOTE_MS)
     .filter(({ atMs }) => loudnessAt(song, atMs) >= minLoudness);

@@ -15,6 +15,15 @@ export function loudnessAt({ levels }: Analysis, atMs: number): number {
   return levelOver(levels.all, atMs, atMs + LOCAL_MS);
 }
 
+/** The loudness just after a time, as a share of its phrase's. */
+export function localShare(
+  music: Analysis,
+  { loudness }: { loudness: number },
+  atMs: number,
+): number {
+  return loudness > 0 ? loudnessAt(music, atMs) / loudness : 1;
+}
+
 /** The loudness of a span while it sounds: its pauses count for next to nothing. */
 export function usualLoudness(music: Analysis, { startMs, endMs }: Span): number {
   let weights = Number.EPSILON;
@@ -39,17 +48,18 @@ const DRUM_MS = 250;
 /** Keeps a rustle in near silence from counting as a leap. */
 const SURGE_FLOOR = 0.1;
 
-function leap(curve: readonly number[], atMs: number): number {
+/** How far one of `Analysis.levels` leaps at a time and stays up. At most 1. */
+export function leapAt(curve: readonly number[], atMs: number): number {
   const after = levelOver(curve, atMs, atMs + SURGE_MS);
   const lasting = Math.min(after, levelOver(curve, atMs + DRUM_MS, atMs + SURGE_MS));
   return (lasting - levelOver(curve, atMs - SURGE_MS, atMs)) / (after + SURGE_FLOOR);
 }
 
-/** How far the sound leaps at a time and stays up, as a big chord or a cymbal does. At most 1. */
+/** How far the whole sound leaps, from bass to cymbals, as on a big chord. At most 1. */
 export function surgeAt({ levels }: Analysis, atMs: number): number {
-  const overall = leap(levels.all, atMs);
+  const overall = leapAt(levels.all, atMs);
   return overall > 0
-    ? Math.max(0, overall + leap(levels.low, atMs) + leap(levels.high, atMs)) / 3
+    ? Math.max(0, overall + leapAt(levels.low, atMs) + leapAt(levels.high, atMs)) / 3
     : 0;
 }
 
@@ -64,6 +74,13 @@ export function ringMs({ levels }: Analysis, atMs: number, maxMs: number): numbe
     peak = Math.max(peak, level);
   }
   return maxMs;
+}
+
+/** Like `ringMs`, but a soft sound is also over once one twice as loud has grown over it. */
+export function heardMs(music: Analysis, atMs: number, maxMs: number): number {
+  const ringing = { startMs: atMs + LOCAL_MS, endMs: atMs + ringMs(music, atMs, maxMs) };
+  const louder = stretchesAbove(music, ringing, 2 * loudnessAt(music, atMs) + SURGE_FLOOR);
+  return (louder.length > 0 ? louder[0].startMs : ringing.endMs) - atMs;
 }
 
 export const MIN_SWELL_MS = 600;
@@ -85,4 +102,16 @@ export function swellsIn({ levels }: Analysis, span: Span): Span[] {
     troughMs = nextMs;
   }
   return swells;
+}
+
+/** The stretches of a span in which the sound stays above a level. */
+export function stretchesAbove({ levels }: Analysis, span: Span, level: number): Span[] {
+  const stretches: Span[] = [];
+  let { startMs } = span;
+  for (let atMs = startMs; atMs < span.endMs; atMs += GLANCE_MS) {
+    if (levelOver(levels.all, atMs - GLANCE_MS, atMs + 2 * GLANCE_MS) > level) continue;
+    if (atMs > startMs) stretches.push({ startMs, endMs: atMs });
+    startMs = atMs + GLANCE_MS;
+  }
+  return startMs < span.endMs ? [...stretches, { startMs, endMs: span.endMs }] : stretches;
 }

@@ -3,7 +3,7 @@ import { lengthMs, type Span } from '../../math/time';
 import { levelOver } from './loudness';
 import { silentMoment, type Moment } from './moments';
 import type { Phrase } from './phrases';
-import { momentsIn, type Song } from './song';
+import { fromItsAttack, momentsIn, type Song } from './song';
 
 export interface Note extends Moment {
   /** Its rank among the phrase's pitches, from 0 to 1. */
@@ -31,8 +31,6 @@ const MIN_LONG_NOTE_MS = 1_100;
 const WAVER_SEMITONES = 0.8;
 /** Of the middle band's level over the phrase. */
 const MIN_SUNG_SHARE = 1.05;
-/** The pitch of a sung note settles up to this long after its attack. */
-const SCOOP_MS = 250;
 
 /** Stands out of its phrase and does not die away, unlike a string that is left to ring. */
 function isSungOut({ levels }: Song, phrase: Span, { startMs, endMs }: Span): boolean {
@@ -57,8 +55,5 @@ export function longNoteIn(song: Song, phrase: Span): Span | undefined {
     const note = { startMs: first * CURVE_STEP_MS, endMs: next * CURVE_STEP_MS };
     if (isSungOut(song, phrase, note)) [longest, toBeatMs] = [note, lengthMs(note)];
   }
-  if (!longest) return undefined;
-  const { startMs, endMs } = longest;
-  const attack = momentsIn(song, { startMs: startMs - SCOOP_MS, endMs: startMs + SCOOP_MS }).pop();
-  return { startMs: attack?.atMs ?? startMs, endMs };
+  return longest && fromItsAttack(song, longest);
 }

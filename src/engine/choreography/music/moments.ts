@@ -20,10 +20,11 @@ const TOGETHER_MS = 35;
 /** An attack this close to a beat is that beat. */
 export const ON_BEAT_MS = 50;
 /** A longer gap between beats is free time. */
-const MAX_BEAT_MS = 2_500;
+export const MAX_BEAT_MS = 2_500;
 
 const SURE_BEAT_CONFIDENCE = 60;
-const CLEAR_STRENGTH = 0.1;
+/** An attack this strong is plain to hear in any company. */
+export const CLEAR_STRENGTH = 0.1;
 const NEIGHBOUR_BEATS = 3;
 
 export function silentMoment(atMs: number): Moment {

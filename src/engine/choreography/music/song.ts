@@ -1,6 +1,6 @@
 import type { Analysis } from '../../analysis/analysis';
 import { lastIndexAtOrBefore } from '../../math/numbers';
-import { quantile } from '../../math/statistics';
+import { argMax, quantile } from '../../math/statistics';
 import { MS_PER_MINUTE, type Span } from '../../math/time';
 import { ON_BEAT_MS, momentsOf, type Moment } from './moments';
 
@@ -44,6 +44,19 @@ export function momentsIn({ moments, momentsMs }: Song, { startMs, endMs }: Span
     firstFrom(momentsMs, startMs - ON_BEAT_MS),
     firstFrom(momentsMs, endMs - ON_BEAT_MS),
   );
+}
+
+/** A swell, or the pitch of a sung note, is noticed up to this far from the attack that starts it. */
+const SLOW_START_MS = 250;
+
+/** The same span, from the attack at its start if it has one. */
+export function fromItsAttack(song: Song, { startMs, endMs }: Span): Span {
+  const near = momentsIn(song, {
+    startMs: startMs - SLOW_START_MS + 2 * ON_BEAT_MS,
+    endMs: startMs + SLOW_START_MS,
+  });
+  const strongest = argMax(near.map(({ strength }) => strength));
+  return { startMs: strongest < 0 ? startMs : near[strongest].atMs, endMs };
 }
 
 /** Those of some ascending times that lie in a span. */

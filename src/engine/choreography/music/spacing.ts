@@ -1,3 +1,5 @@
+import type { Moment } from './moments';
+
 /** The items with the best claims that lie at least `gapMs` apart. Both lists are in time order. */
 export function spaced<Item extends { readonly atMs: number }>(
   items: readonly Item[],
@@ -18,4 +20,11 @@ export function spaced<Item extends { readonly atMs: number }>(
     }
   }
   return items.filter((_, index) => !isCrowdedOut[index]);
+}
+
+export function strongestApart<Item extends Moment>(
+  moments: readonly Item[],
+  gapMs: number,
+): Item[] {
+  return spaced(moments, ({ strength }) => strength, gapMs);
 }

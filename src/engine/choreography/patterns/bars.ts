@@ -1,7 +1,7 @@
 import type { BarId } from '../../cars/channels';
 import { clamp } from '../../math/numbers';
 import type { BarShape, BarStroke, Glide, Pattern } from './pattern';
-import { NOTE_SHARE, decay, inTurn, steady, toAndFro } from './touches';
+import { NOTE_SHARE, decay, follow, inTurn, steady, toAndFro } from './touches';
 
 // Looks for the light bars, which are diffused and so move as solid shapes.
 
@@ -52,8 +52,15 @@ export const BAR_PATTERNS = {
   /** The whole bar flashes and decays. */
   throb: {
     follows: 'hits',
-    suits: ['free', 'feature', 'peak'],
+    suits: ['feature', 'peak'],
     play: (step) => onBothBars(decay(step), WHOLE_BAR),
+  },
+
+  /** The whole bar rises and falls with the loudness. */
+  tide: {
+    follows: 'contour',
+    suits: ['free'],
+    play: (step) => onBothBars(follow(step), WHOLE_BAR),
   },
 
   /** Opens from the centre. */

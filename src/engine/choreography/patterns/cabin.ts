@@ -1,7 +1,7 @@
 import { ZONE_IDS } from '../../cars/channels';
 import { sideOf } from '../../cars/profiles';
 import type { Pattern } from './pattern';
-import { decay, inTurn } from './touches';
+import { decay, follow, inTurn } from './touches';
 
 // Looks for the cabin. Each keeps the display playing, since on most bodies it is the only zone.
 
@@ -14,7 +14,7 @@ export const CABIN_PATTERNS = {
   /** The whole cabin glows once a bar, and answers in the second colour every fourth. */
   cabinWash: {
     follows: 'bars',
-    suits: ['free', 'sustained', 'soft'],
+    suits: ['sustained', 'soft'],
     play: (step, _, { colours }) => [
       {
         zones: ZONE_IDS,
@@ -49,7 +49,7 @@ export const CABIN_PATTERNS = {
   /** The second colour runs once round the strips in each bar, past the first on the display. */
   cabinOrbit: {
     follows: 'bars',
-    suits: ['free', 'sustained', 'soft', 'groove'],
+    suits: ['sustained', 'soft', 'groove'],
     play(step, _, phrasing) {
       const glide = decay(step);
       const lengthMs = glide.lengthMs / 2;
@@ -60,5 +60,12 @@ export const CABIN_PATTERNS = {
       }));
       return [{ zones: [DISPLAY], colour: phrasing.colours[0], glide }, ...lap];
     },
+  },
+
+  /** The whole cabin rises and falls with the loudness. */
+  cabinTide: {
+    follows: 'contour',
+    suits: ['free'],
+    play: (step, _, { colours }) => [{ zones: ZONE_IDS, colour: colours[0], glide: follow(step) }],
   },
 } satisfies Record<string, Pattern>;

@@ -1,8 +1,8 @@
 import type { BarId, ZoneId } from '../../cars/channels';
 import type { Span } from '../../math/time';
-import type { Rhythm, Step } from '../music/step';
 import type { Group } from '../rig/circuits';
 import type { Rig } from '../rig/rig';
+import type { Rhythm, Step } from '../steps/step';
 
 /** Red, green and blue, each from 0 to 1. */
 export type Colour = readonly [number, number, number];
@@ -25,6 +25,8 @@ export interface LampStroke {
   readonly holdMs: number;
   readonly fallMs: number;
   readonly snapMs: number;
+  /** Every lamp lasts the whole stroke. Otherwise those that join last go dark first. */
+  readonly isInUnison?: boolean;
 }
 
 /** An edge that runs along a light bar. Times are shares of the stroke's length. */

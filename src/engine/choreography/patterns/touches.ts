@@ -1,8 +1,8 @@
 import { HOUSE_LIMITS } from '../../cars/limits';
 import { clamp, lerp } from '../../math/numbers';
 import { lengthMs, type Span } from '../../math/time';
-import type { Step } from '../music/step';
 import type { Group } from '../rig/circuits';
+import type { Step } from '../steps/step';
 import type { Glide, LampStroke, Phrasing } from './pattern';
 
 // The ways to strike a light. Each is dark again before the next step, which is why that one lands.
@@ -10,7 +10,9 @@ import type { Glide, LampStroke, Phrasing } from './pattern';
 const DIMMEST_LEVEL = 0.22;
 /** Finer differences between two strokes cannot be seen. */
 const LEVELS = 16;
-const STRIKE_MS = 80;
+const TROUGH_EMPHASIS = 0.6;
+/** Any shorter, and a lamp that snaps seems to glitch rather than blink. */
+export const STRIKE_MS = 80;
 const MAX_SOFT_TICK_MS = 250;
 const MAX_TICK_MS = 700;
 const MAX_FADE_MS = 2_000;
@@ -33,7 +35,7 @@ export function litMs(step: Step): number {
 function tickMs(step: Step): number {
   const force = forceOf(step);
   const maxMs = lerp(MAX_SOFT_TICK_MS, MAX_TICK_MS, force);
-  return clamp(step.lengthMs * lerp(0.18, 0.56, force), STRIKE_MS, maxMs);
+  return clamp(step.lengthMs * lerp(0.18, 0.6, force), STRIKE_MS, maxMs);
 }
 
 /** On, and after `holdMs` off. */
@@ -50,7 +52,7 @@ export function tick(lamps: Group, step: Step): LampStroke {
 export function hit(lamps: Group, step: Step): LampStroke {
   const { atMs, power } = step;
   const snapMs = tickMs(step);
-  const holdMs = Math.max(HOUSE_LIMITS.minOnMs, snapMs / 3);
+  const holdMs = Math.max(HOUSE_LIMITS.minOnMs, snapMs / 2);
   const fallMs = clamp(litMs(step) - holdMs, 0, MAX_FADE_MS);
   return { lamps, power, atMs, riseMs: 0, holdMs, fallMs, snapMs };
 }
@@ -109,6 +111,13 @@ export function steady(step: Step): Glide {
 /** For bars and cabin: out of the dark, then cut. */
 export function grow(step: Step): Glide {
   return { atMs: step.atMs, lengthMs: step.lengthMs, startLevel: 0, endLevel: levelOf(step) };
+}
+
+/** For bars and cabin: as bright as the music is loud, and dark in its troughs. */
+export function follow({ atMs, lengthMs, power, emphasis, endEmphasis = emphasis }: Step): Glide {
+  const levelAt = (share: number) =>
+    clamp((DIMMEST_LEVEL + power) * (share - TROUGH_EMPHASIS), 0, 1);
+  return { atMs, lengthMs, startLevel: levelAt(emphasis), endLevel: levelAt(endEmphasis) };
 }
 
 /** How far through a span a time is, from 0 to 1. */

@@ -27,7 +27,7 @@ export function glideTrack<Kind extends BarStroke | CabinStroke>(
 /** Rounds down, so that no channel is brighter than its duty was counted. Returns `bytes`. */
 export function paintGlide(
   bytes: Uint8Array,
-  { startLevel, endLevel }: Glide,
+  { startLevel, endLevel }: Pick<Glide, 'startLevel' | 'endLevel'>,
   { startFrame, endFrame }: Pick<LightEvent, 'startFrame' | 'endFrame'>,
   gain = 1,
 ): Uint8Array {

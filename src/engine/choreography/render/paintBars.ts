@@ -3,6 +3,7 @@ import type { BarProfile } from '../../cars/profiles';
 import { clamp } from '../../math/numbers';
 import { WHOLE_BAR } from '../patterns/bars';
 import type { BarShape, BarStroke, Glide } from '../patterns/pattern';
+import { remembering } from '../remembering';
 import { glideTrack, paintGlide } from './glides';
 import type { Placed } from './strokes';
 import type { TrackEvent } from './track';
@@ -15,17 +16,15 @@ type Slope = (frames: number) => Uint8Array;
 
 /** Works out each slope once: a show copies the same few onto its pixels again and again. */
 function createSlopes(): (glide: Glide) => Slope {
-  const known = new Map<string, (Uint8Array | undefined)[]>();
-  return (glide) => {
-    const key = `${glide.startLevel} ${glide.endLevel}`;
-    const byLength = known.get(key) ?? [];
-    known.set(key, byLength);
-    return (frames) =>
-      (byLength[frames] ??= paintGlide(new Uint8Array(frames), glide, {
-        startFrame: 0,
-        endFrame: frames,
-      }));
-  };
+  const between = remembering((startLevel: number) =>
+    remembering((endLevel: number): Slope => {
+      const byLength: (Uint8Array | undefined)[] = [];
+      const paint = (endFrame: number) =>
+        paintGlide(new Uint8Array(endFrame), { startLevel, endLevel }, { startFrame: 0, endFrame });
+      return (frames) => (byLength[frames] ??= paint(frames));
+    }),
+  );
+  return ({ startLevel, endLevel }) => between(startLevel)(endLevel);
 }
 
 function longestDwell({ shapes }: BarStroke): number {

@@ -2,8 +2,9 @@ import type { LampId } from '../../cars/channels';
 import { HOUSE_LIMITS } from '../../cars/limits';
 import type { CarBody } from '../../cars/profiles';
 import { FADE_IN, FADE_OUT, FADE_TIMES_MS, LAMP_ON, type FadeMs } from '../../show/commands';
-import type { Circuit } from '../rig/circuits';
 import type { LampStroke } from '../patterns/pattern';
+import { STRIKE_MS } from '../patterns/touches';
+import type { Circuit } from '../rig/circuits';
 import type { Voice } from '../rig/lineup';
 import { FRAME_MS, MAX_DUTY_PCT, MIN_ON_FRAMES, toFrames } from './frames';
 import type { Placed } from './strokes';
@@ -29,9 +30,10 @@ function eventOf(
 ): LampEvent | undefined {
   const { takesFades } = circuit;
   if (!takesFades && stroke.snapMs === 0) return undefined;
+  const share = stroke.isInUnison ? 1 : lengthShare;
   const onMs = takesFades
-    ? stroke.riseMs + lengthShare * stroke.holdMs
-    : lengthShare * stroke.snapMs;
+    ? stroke.riseMs + share * stroke.holdMs
+    : Math.max(STRIKE_MS, share * stroke.snapMs);
   const endFrame = Math.min(
     limitFrame - (circuit.alwaysRamps ? toFrames(circuit.rampMs) : 0),
     startFrame + Math.max(MIN_ON_FRAMES, toFrames(onMs)),
@@ -106,6 +108,9 @@ export function paintLamps(
     .flatMap((track) => {
       const bytes = new Uint8Array(frameCount);
       for (const event of track) paint(bytes, event);
-      return track[0].circuit.channels.map((id): [LampId, Uint8Array] => [id, bytes.slice()]);
+      return track[0].circuit.channels.map((id, copy): [LampId, Uint8Array] => [
+        id,
+        copy > 0 ? bytes.slice() : bytes,
+      ]);
     });
 }

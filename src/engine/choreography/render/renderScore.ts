@@ -30,15 +30,23 @@ function paintClosures(moves: readonly ClosureMove[], frameCount: number) {
   return channels;
 }
 
-function isUsed(bytes: Uint8Array): boolean {
-  return bytes[0] > 0 || endOfRun(bytes, 0) < bytes.length;
+type Channel = [ChannelId, Uint8Array];
+
+function withoutDark(channels: readonly Channel[]): Channel[] {
+  // Neighbouring pixels mostly come on together, so one search serves many.
+  let litFrame = 0;
+  return channels.filter(([, bytes]) => {
+    if (bytes[litFrame] > 0 || bytes[0] > 0) return true;
+    litFrame = endOfRun(bytes, 0) % bytes.length;
+    return litFrame > 0;
+  });
 }
 
 /** The car's bytes for a Score. Whatever its cues ask, the lights stay within their budgets. */
 export function renderScore(score: Score, body: CarBody): Timeline {
   const frameCount = Math.ceil(score.durationMs / FRAME_MS);
   const { lamps, bars, cabin } = placeStrokes(score, body, frameCount);
-  const channels: [ChannelId, Uint8Array][] = [
+  const channels: Channel[] = [
     ...paintLamps(lamps, body, frameCount),
     ...paintClosures(score.moves, frameCount),
     ...body.bars.flatMap((bar) => paintBar(bar, bars, frameCount)),
@@ -47,6 +55,6 @@ export function renderScore(score: Score, body: CarBody): Timeline {
   return {
     frameMs: FRAME_MS,
     frameCount,
-    channels: new Map(channels.filter(([, bytes]) => isUsed(bytes))),
+    channels: new Map(withoutDark(channels)),
   };
 }

@@ -1,12 +1,12 @@
 import type { CarBody } from '../../cars/profiles';
 import { lastIndexAtOrBefore } from '../../math/numbers';
 import { ON_BEAT_MS } from '../music/moments';
-import type { Step } from '../music/step';
 import type { BarStroke, CabinStroke, LampStroke, Stroke } from '../patterns/pattern';
 import { PATTERNS } from '../patterns/vocabulary';
 import type { Voice } from '../rig/lineup';
 import { rigOf } from '../rig/rig';
 import { CUE_ROLES, type Cue, type Score } from '../score';
+import type { Step } from '../steps/step';
 import { FRAME_MS, MIN_ON_FRAMES, toFrames } from './frames';
 import { createVoicings } from './voicing';
 

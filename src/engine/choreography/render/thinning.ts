@@ -61,6 +61,18 @@ interface Flash {
   readonly lit: number;
 }
 
+/** `changes` holds, for each frame, how many more channels are on than on the frame before. */
+function nextFlash(
+  changes: Int8Array,
+  { frame, lit }: Flash,
+  fullCount: number,
+): Flash | undefined {
+  for (; frame < changes.length; lit += changes[frame++]) {
+    if (lit < fullCount && lit + changes[frame] >= fullCount) return { frame, lit };
+  }
+  return undefined;
+}
+
 /**
  * Where a second holds too many full-car flashes, shrinks the least important of them, by dropping
  * its least important lamps, until it is no longer one. Takes and returns the events lamp by lamp.
@@ -92,19 +104,18 @@ export function thinToFlashRate<Event extends LightEvent & { readonly channelCou
   const weightOf = ({ frame }: Flash) => Math.max(...startersAt(frame).map(importanceOf));
 
   const flashes: Flash[] = [];
-  for (let frame = 0, lit = 0; frame < frameCount;) {
-    const isFlash = lit < fullFlashLampCount && lit + changes[frame] >= fullFlashLampCount;
-    if (isFlash) flashes.push({ frame, lit });
-    const firstOfCrowd = flashes.length - 1 - maxFlashes;
-    if (!isFlash || firstOfCrowd < 0 || frame - flashes[firstOfCrowd].frame >= framesPerSecond) {
-      lit += changes[frame++];
+  let from: Flash = { frame: 0, lit: 0 };
+  for (let flash; (flash = nextFlash(changes, from, fullFlashLampCount));) {
+    const firstOfCrowd = flashes.push(flash) - 1 - maxFlashes;
+    if (firstOfCrowd < 0 || flash.frame - flashes[firstOfCrowd].frame >= framesPerSecond) {
+      from = { frame: flash.frame + 1, lit: flash.lit + changes[flash.frame] };
       continue;
     }
     const weights = flashes.slice(firstOfCrowd).map(weightOf);
     const weakest = firstOfCrowd + weights.lastIndexOf(Math.min(...weights));
     // Fewer lamps there can turn a later rise into a flash, so the count starts again from it.
-    [{ frame, lit }] = flashes.splice(weakest);
-    const starters = startersAt(frame);
+    [from] = flashes.splice(weakest);
+    const starters = startersAt(from.frame);
     const least = Math.min(...starters.map(importanceOf));
     for (const event of starters.filter(({ importance }) => importance === least)) {
       dropped.add(event);

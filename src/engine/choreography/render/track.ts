@@ -1,5 +1,5 @@
-import type { LightEvent } from './thinning';
 import { MIN_ON_FRAMES } from './frames';
+import type { LightEvent } from './thinning';
 
 /** A stroke on one light. A later stroke may cut it short. */
 export interface TrackEvent<Stroke> extends LightEvent {

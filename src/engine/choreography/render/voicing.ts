@@ -1,9 +1,9 @@
-import type { Step } from '../music/step';
 import type { LampStroke } from '../patterns/pattern';
 import { remembering } from '../remembering';
 import type { Group } from '../rig/circuits';
 import { lineupOf, voicesOf, type Voice } from '../rig/lineup';
 import type { Cue } from '../score';
+import type { Step } from '../steps/step';
 
 /** The lamps that may play a stroke of one cue. */
 type Voicing = (stroke: LampStroke, step: Step) => readonly Voice[];

@@ -1,5 +1,4 @@
 import type { LampPart } from '../../cars/profiles';
-import { lerp } from '../../math/numbers';
 import { seededRandom } from '../../math/random';
 import { byEnd, type Circuit, type Group } from './circuits';
 
@@ -23,7 +22,7 @@ const FOLLOWERS: Record<Palette, readonly Palette[]> = {
 };
 
 /** Without it, any two looks that take most of the car would light the same lamps. */
-const BENCH_CHANCE = 0.3;
+const BENCH_CHANCE = 0.4;
 
 /** The palette's lamps come first. A variation reorders each family, and sends some lamps last. */
 export function lineupOf(palette: Palette, variation?: number): Lineup {
@@ -46,7 +45,6 @@ export interface Voice {
 
 /** A group grows in a few clear steps, so that small changes of power do not unsettle a pattern. */
 const SIZES = 6;
-const LAST_LENGTH_SHARE = 0.3;
 
 /** Each end of the car grows by itself, so that every size reads from either end. */
 export function voicesOf(group: Group, lineup: Lineup): Voice[] {
@@ -58,7 +56,7 @@ export function voicesOf(group: Group, lineup: Lineup): Voice[] {
     return end.map((circuit) => {
       const rank = circuit.part === carrier?.part ? 0 : parts.indexOf(circuit.part) / parts.length;
       const fromPower = Math.min(SIZES - 1, Math.round(rank * SIZES)) / SIZES;
-      return { circuit, fromPower, lengthShare: lerp(1, LAST_LENGTH_SHARE, rank) };
+      return { circuit, fromPower, lengthShare: (1 - rank) * (1 - rank) };
     });
   });
 }

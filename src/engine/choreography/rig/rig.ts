@@ -31,7 +31,7 @@ export interface Rig {
   readonly hats: Group;
   /** Leaves the inner beams alone, since builds own them. */
   readonly accent: Group;
-  /** Front lamps that fade, with the tail for those who stand behind. */
+  /** Front lamps that fade, with some rear ones for those who stand behind. */
   readonly glow: Group;
   /** The left and the right of `glow`. */
   readonly glowSides: readonly Group[];
@@ -92,7 +92,7 @@ export function rigOf(body: CarBody): Rig {
   );
   const glow = [
     ...front.filter(({ takesFades }) => takesFades),
-    ...parts('tail', 'rear_marker', 'bed_light'),
+    ...parts('tail', 'rear_marker', 'rear_turn', 'reverse', 'bed_light'),
   ];
   const corners = [on(front, 'left'), on(front, 'right'), on(rear, 'right'), on(rear, 'left')];
   const fadesAmber = parts('front_turn').some(({ takesFades }) => takesFades);

@@ -1,9 +1,12 @@
 import { lengthMs, type Span } from '../../../math/time';
-import { MIN_SWELL_MS, levelOver, swellsIn } from '../../music/loudness';
+import { MIN_SWELL_MS, stretchesAbove, swellsIn } from '../../music/loudness';
 import { equalParts, type Phrase } from '../../music/phrases';
+import { fromItsAttack } from '../../music/song';
 import type { Cue } from '../../score';
 import { cueOnce, type Direction } from '../cues';
 
+/** Of the phrase's loudness. */
+const SOUNDING_SHARE = 0.5;
 const MIN_BREATH_MS = 1_400;
 const MAX_BREATH_MS = 7_000;
 
@@ -19,18 +22,16 @@ function gapsIn(span: Span, others: readonly Span[]): Span[] {
 }
 
 function restsIn(phrase: Phrase, cues: readonly Cue[]): Span[] {
-  // In free time a step lasts until the next, but its light is spent well before.
-  const litShare = phrase.groove ? 1 : 0.7;
-  const lit = cues.flatMap(({ steps }) =>
-    steps.map((step) => ({
+  const lit = cues.flatMap(({ pattern, steps }) => {
+    // In free time a struck step lasts until the next, but its light is spent well before.
+    const litShare = phrase.groove || pattern === 'chord' || pattern === 'swell' ? 1 : 0.7;
+    return steps.map((step) => ({
       startMs: step.atMs,
       endMs: step.atMs + Math.round(litShare * step.lengthMs),
-    })),
-  );
-  return gapsIn(
-    phrase,
-    lit.sort((a, b) => a.startMs - b.startMs),
-  );
+    }));
+  });
+  lit.sort((a, b) => a.startMs - b.startMs);
+  return gapsIn(phrase, lit);
 }
 
 function breaths(rest: Span, direction: Direction): Cue[] {
@@ -44,14 +45,14 @@ function breaths(rest: Span, direction: Direction): Cue[] {
 /** Sound that nothing strikes becomes fades: a swell where it grows, breaths where it holds. */
 export function fades(phrase: Phrase, lamps: readonly Cue[], direction: Direction): Cue[] {
   const { song } = direction;
-  const isSounding = ({ startMs, endMs }: Span) =>
-    levelOver(song.levels.all, startMs, endMs) > 0.6 * phrase.loudness;
   return restsIn(phrase, lamps).flatMap((rest) => {
     const swells = swellsIn(song, rest);
-    const held = gapsIn(rest, swells).filter((gap) => lengthMs(gap) >= MIN_BREATH_MS);
+    const held = gapsIn(rest, swells)
+      .flatMap((gap) => stretchesAbove(song, gap, SOUNDING_SHARE * phrase.loudness))
+      .filter((sound) => lengthMs(sound) >= MIN_BREATH_MS);
     return [
-      ...swells.map((swell) => cueOnce('swell', 'lead', swell, direction)),
-      ...held.flatMap((gap) => breaths(gap, direction)).filter(isSounding),
+      ...swells.map((swell) => cueOnce('swell', 'lead', fromItsAttack(song, swell), direction)),
+      ...held.flatMap((sound) => breaths(sound, direction)),
     ];
   });
 }

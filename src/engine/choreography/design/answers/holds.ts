@@ -1,6 +1,6 @@
 import { clamp } from '../../../math/numbers';
-import { longNoteIn } from '../../music/melody';
 import { levelOver } from '../../music/loudness';
+import { longNoteIn } from '../../music/melody';
 import type { Phrase } from '../../music/phrases';
 import type { Cue } from '../../score';
 import { cueOnce, onHeadlights, type Direction } from '../cues';
@@ -15,8 +15,10 @@ export function heldChords(phrase: Phrase, direction: Direction): Cue[] {
   });
 }
 
-/** The headlights rise with the phrase's longest note. The other fading lamps may be keeping time. */
+/** A swell on the phrase's longest note: on the headlights, where other lamps are keeping time. */
 export function longNoteSwell(phrase: Phrase, direction: Direction): Cue[] {
   const note = longNoteIn(direction.song, phrase);
-  return note ? [cueOnce('swell', 'accent', note, onHeadlights(direction))] : [];
+  return note
+    ? [cueOnce('swell', 'accent', note, phrase.groove ? onHeadlights(direction) : direction)]
+    : [];
 }

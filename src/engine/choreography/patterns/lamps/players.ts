@@ -1,4 +1,4 @@
-import type { Step } from '../../music/step';
+import type { Step } from '../../steps/step';
 import type { Pattern } from '../pattern';
 import { NOTE_SHARE, hit, hold, inTurn, tick } from '../touches';
 
