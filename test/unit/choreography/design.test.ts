@@ -20,6 +20,7 @@ import {
   switchOnsMs,
   unmarked,
 } from '../../support/shows';
+import { fseqOf } from '../../support/timelines';
 
 const song = buildAnalysis();
 const [firstVerse, secondVerse] = sectionsOf(song, 'verse');
@@ -241,7 +242,10 @@ describe('listening', () => {
 describe('settings', () => {
   test('the same seed gives the same show', () => {
     const short = buildAnalysis({ tempoBpm: 400 });
-    expect(showFor(short, { seed: 9 })).toEqual(showFor(structuredClone(short), { seed: 9 }));
+    const [first, second] = [short, structuredClone(short)].map((copy) =>
+      showFor(copy, { seed: 9 }),
+    );
+    expect(fseqOf(first.timeline).equals(fseqOf(second.timeline))).toBe(true);
   });
 
   test.each(CAR_MODELS)(
@@ -258,7 +262,7 @@ describe('settings', () => {
   test('a reroll changes even a 3 s jingle', () => {
     const jingle = buildAnalysis({ parts: [{ kind: 'verse', bars: 1.5 }] });
     const takes = range(20).map((seed) =>
-      JSON.stringify([...showFor(jingle, { seed }).timeline.channels]),
+      fseqOf(showFor(jingle, { seed }).timeline).toString('latin1'),
     );
     expect(new Set(takes).size).toBeGreaterThanOrEqual(19);
   });

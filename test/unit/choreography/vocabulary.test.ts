@@ -1,6 +1,6 @@
 import { BODIES, CAR_MODELS, type CarModel } from '@/engine/cars/bodies';
 import { cabinColours } from '@/engine/choreography/design/colours';
-import { cueOver } from '@/engine/choreography/design/cues';
+import { cueOver, type Direction } from '@/engine/choreography/design/cues';
 import { mannerOf } from '@/engine/choreography/design/manner';
 import { phraseOver } from '@/engine/choreography/music/phrases';
 import { songOf } from '@/engine/choreography/music/song';
@@ -9,6 +9,7 @@ import { PATTERNS, type PatternName } from '@/engine/choreography/patterns/vocab
 import { renderScore } from '@/engine/choreography/render/renderScore';
 import { fseqPieces } from '@/engine/fseq/writer';
 import { range } from '@/engine/math/numbers';
+import { median } from '@/engine/math/statistics';
 import { validate } from '@/engine/validation/validate';
 import { shareOfLitFramesDiffering } from '@/engine/show/difference';
 import { POP_SONG, buildAnalysis } from '../../support/analyses';
@@ -18,7 +19,7 @@ const NAMES = Object.keys(PATTERNS) as PatternName[];
 const song = songOf(buildAnalysis({ parts: [{ kind: 'verse', bars: 4, energy: 1 }] }));
 const phrase = phraseOver(song, song.sections[0]);
 
-function played(pattern: PatternName, carModel: CarModel) {
+function played(pattern: PatternName, carModel: CarModel, changes?: Partial<Direction>) {
   const cue = cueOver(pattern, 'lead', phrase, {
     song,
     manner: mannerOf(settingsWith()),
@@ -26,6 +27,7 @@ function played(pattern: PatternName, carModel: CarModel) {
     palette: 'beams',
     colours: cabinColours(song.key, 'verse'),
     isReversed: false,
+    ...changes,
   });
   return renderScore(
     { durationMs: song.durationMs, cues: [cue], blackouts: [], moves: [] },
@@ -81,6 +83,20 @@ test('the designer draws on every pattern', () => {
     ),
   );
   expect(NAMES.filter((name) => !used.has(name))).toEqual([]);
+});
+
+test('one pattern in two variations lights other lamps, or for other times', () => {
+  const takes = range(9).map((variation) => played('stomp', 'x', { variation }));
+  const differences = takes.slice(1).map((take, at) => shareOfLitFramesDiffering(take, takes[at]));
+  expect(median(differences)).toBeGreaterThan(0.4);
+});
+
+test('a resting end joins only on the bar line', () => {
+  const timeline = played('seesaw', 'x', { restingEnd: 'front' });
+  expect(switchOnsMs(timeline, ['left_inner_main_beam', 'right_inner_main_beam'])).toEqual(
+    song.downbeatsMs,
+  );
+  expect(switchOnsMs(timeline, ['left_tail', 'right_tail'])).toHaveLength(song.beatsMs.length);
 });
 
 test('kick, snare and hats each have their own lamps', () => {

@@ -1,7 +1,7 @@
 import { BAR_IDS } from '../../../cars/channels';
 import { lerp } from '../../../math/numbers';
 import type { Colour, Pattern } from '../pattern';
-import { decay, held, hit, inTurn, litMs } from '../touches';
+import { decay, held, hit, inTurn, litMs, steady } from '../touches';
 import { crash, flood } from './wholeCar';
 
 const WHITE: Colour = [1, 1, 1];

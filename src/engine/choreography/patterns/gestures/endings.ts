@@ -1,3 +1,4 @@
+import { FADE_TIMES_MS } from '../../../show/commands';
 import type { Pattern } from '../pattern';
 import { decay, held, hit, inTurn, sustain } from '../touches';
 import { crash, flood } from './wholeCar';
