@@ -3,17 +3,10 @@ import axe from 'axe-core';
 import { bytesSource } from '@/core/bytesSource';
 import { readSequence } from '@/core/export/sequenceFile';
 import { LAMP_IDS, pixelIds } from '@/engine/cars/channels';
-import { DESKTOP, TABLET, test, testSong, type AppPage } from '../support/appPage';
+import { DESKTOP, TABLET, WORDS_ONLY, test, testSong, type AppPage } from '../support/appPage';
 import { EditorPage } from '../support/editorPage';
 import { changedSpan, strokesOf } from '../support/strokes';
 import { fseqOf, painted, type Stroke } from '../support/timelines';
-
-/** Drawn in software, the stage would take most of each test's time. The last test here keeps it. */
-async function withoutStage({ page }: AppPage): Promise<void> {
-  const script = 'HTMLCanvasElement.prototype.getContext = () => null';
-  await page.addInitScript(script);
-  await page.evaluate(script);
-}
 
 async function edit(app: AppPage): Promise<EditorPage> {
   const editor = new EditorPage(app.page, 20_000);
@@ -52,9 +45,10 @@ async function accessProblems({ page }: AppPage): Promise<string[]> {
     .map(({ id, nodes }) => `${id}: ${nodes[0].html}`);
 }
 
+test.use(WORDS_ONLY);
+
 test.describe('unlocked, on a desktop', () => {
   test.use({ build: 'web-unlocked', ...DESKTOP });
-  test.beforeEach(({ app }) => withoutStage(app));
 
   test('each edit of a lamp reaches the exported file', async ({ app }) => {
     const editor = await editImported(app, [
@@ -231,7 +225,6 @@ test.describe('unlocked, on a tablet', () => {
   test.use({ build: 'web-unlocked', ...TABLET, hasTouch: true });
 
   test('fingers select, drag and pinch, and the keyboard alone can edit', async ({ app }) => {
-    await withoutStage(app);
     const editor = await editImported(app, [['left_inner_main_beam', 255, 2_000, 4_000]]);
     const device = await app.page.context().newCDPSession(app.page);
     const swipe = async (...fingers: [fromMs: number, toMs: number][]) => {

@@ -47,6 +47,7 @@ export function Figure<Value>(props: FigureProps<Value> & { readonly look: keyof
     <Pressable
       accessible={false}
       tabIndex={-1}
+      hitSlop={{ top: space.m, bottom: space.m }}
       onPress={() => input.current?.focus()}
       style={LOOKS[look].figure}
     >
@@ -99,19 +100,19 @@ const styles = StyleSheet.create({
   refused: { borderColor: colours.danger },
 });
 
+const IN_LINE = { flexDirection: 'row', justifyContent: 'space-between', gap: space.m } as const;
+
 const LOOKS = {
-  /** Between two buttons. */
   centred: StyleSheet.create({
     figure: { flex: 1, minHeight: TOUCH_SIZE, alignItems: 'center', justifyContent: 'center' },
     input: { ...typeScale.label, width: 68, textAlign: 'center' },
   }),
-  /** Over a slider. */
-  spread: StyleSheet.create({
-    figure: { flexDirection: 'row', justifyContent: 'space-between', gap: space.m },
+  short: StyleSheet.create({
+    figure: IN_LINE,
     input: { ...typeScale.label, width: TOUCH_SIZE, textAlign: 'right' },
   }),
   long: StyleSheet.create({
-    figure: { flexDirection: 'row', justifyContent: 'space-between', gap: space.m },
+    figure: IN_LINE,
     input: { ...typeScale.label, width: '50%', textAlign: 'right' },
   }),
   large: StyleSheet.create({

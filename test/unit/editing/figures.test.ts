@@ -1,7 +1,7 @@
 import * as events from '@/core/editor/commands/events';
 import { parseLengthMs, parsePixels, pixelsText } from '@/core/editor/typing';
 import { pixelsOf, stroked, withPixels } from '@/engine/editing/pixels';
-import { lanePicture } from '@/features/editor/drawing/pictures';
+import { lanePicture } from '@/features/editor/drawing/lanePicture';
 import { editingStrokes } from './helpers';
 
 describe('typed times', () => {
@@ -73,7 +73,11 @@ describe('a light bar’s pixels', () => {
   test('are drawn on its row, even one alone', () => {
     const { viewport, draft } = editingStrokes([['front_bar_1', 255, 1_000, 1_200]]);
     const lane = viewport.lanes.find(({ track }) => track.part.id === 'front_bar')!;
-    const [faintest] = lanePicture(draft.timeline, lane, { startFrame: 0, stride: 2 });
+    const [faintest] = lanePicture(draft.timeline, lane, {
+      startFrame: 0,
+      stride: 2,
+      columnCount: 100,
+    });
     expect(faintest.path).toMatch(/^M25 \d+H30V\d+H25z$/);
   });
 });

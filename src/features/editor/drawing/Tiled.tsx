@@ -7,8 +7,9 @@ import { sharesTrack } from '@/engine/editing/stamp';
 import type { Timeline } from '@/engine/show/timeline';
 import { G, Path, placedAt } from '@/platform/editor/shapes';
 import type { EditorProps } from '../useCommands';
+import { lanePicture } from './lanePicture';
+import { musicPicture } from './musicPicture';
 import type { Layer } from './paths';
-import { lanePicture, musicPicture } from './pictures';
 import { stripOf, tilesOf, type Tile } from './tiles';
 
 interface PictureProps {
@@ -25,10 +26,10 @@ const InFrames = observer(function InFrames({ viewport, children }: PropsWithChi
   return <G transform={placedAt(viewport.xOf(0), 0, viewport.frameWidth)}>{children}</G>;
 });
 
-const DrawnTile = memo(function DrawnTile({ picture, startFrame, stride }: PictureProps & Tile) {
+const DrawnTile = memo(function DrawnTile({ picture, ...tile }: PictureProps & Tile) {
   return (
-    <G transform={placedAt(startFrame, 0, stride)}>
-      {picture({ startFrame, stride }).map(
+    <G transform={placedAt(tile.startFrame, 0, tile.stride)}>
+      {picture(tile).map(
         ({ colour, opacity, path }, index) =>
           path !== '' && <Path key={index} d={path} fill={colour} fillOpacity={opacity} />,
       )}

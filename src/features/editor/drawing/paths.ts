@@ -48,6 +48,23 @@ export function skyline(levels: Uint8Array, { floor, height }: Plot): string {
   return path;
 }
 
+/** A skyline for each colour that its columns have. */
+export function coloured(
+  levels: Uint8Array,
+  plot: Plot,
+  colourAt: (column: number) => string,
+): Layer[] {
+  const byColour = new Map<string, Uint8Array>();
+  for (let column = 0; column < levels.length; column++) {
+    if (levels[column] === 0) continue;
+    const colour = colourAt(column);
+    let own = byColour.get(colour);
+    if (!own) byColour.set(colour, (own = new Uint8Array(levels.length)));
+    own[column] = levels[column];
+  }
+  return [...byColour].map(([colour, own]) => ({ colour, path: skyline(own, plot) }));
+}
+
 /** A box for each run of columns whose level is over `threshold`. */
 export function stripes(
   levels: Uint8Array,

@@ -8,11 +8,12 @@ export interface Tile {
   readonly startFrame: number;
   /** Frames to a column: a power of two. */
   readonly stride: number;
+  /** The last one lies under the next tile's first, which hides the seam. */
+  readonly columnCount: number;
 }
 
-const TILE_COLUMNS = 192;
-/** The extra one lies under the next tile's first, which hides the seam. */
-export const DRAWN_COLUMNS = TILE_COLUMNS + 1;
+/** Each row's tiles have a width of their own, so that few rows need their next tile on the same frame. */
+const TILE_COLUMNS = { least: 160, morePerRow: 5 };
 const MIN_COLUMN_WIDTH = 0.85;
 
 /**
@@ -28,25 +29,28 @@ interface Strip extends Tile {
 
 /** For what is translucent, and would show the overlap with the next tile. */
 export function ownColumns(columns: Uint8Array): Uint8Array {
-  return columns.subarray(0, TILE_COLUMNS);
+  return columns.subarray(0, -1);
 }
 
 export function stripOf({ startFrame, endFrame, frameWidth }: Viewport, row: number): Strip {
   const octaves = Math.log2(MIN_COLUMN_WIDTH / frameWidth) + ((row * OCTAVES_PER_ROW) % 1);
   const stride = 1 << Math.max(0, Math.ceil(octaves));
-  const tileFrames = stride * TILE_COLUMNS;
+  const columnCount = TILE_COLUMNS.least + row * TILE_COLUMNS.morePerRow;
+  const tileFrames = stride * (columnCount - 1);
   const first = Math.floor(startFrame / tileFrames);
   return {
     startFrame: first * tileFrames,
     stride,
+    columnCount,
     count: Math.ceil(endFrame / tileFrames) - first,
   };
 }
 
-export function tilesOf({ startFrame, stride, count }: Strip): Tile[] {
+export function tilesOf({ count, ...first }: Strip): Tile[] {
+  const tileFrames = first.stride * (first.columnCount - 1);
   return range(count).map((index) => ({
-    startFrame: startFrame + index * TILE_COLUMNS * stride,
-    stride,
+    ...first,
+    startFrame: first.startFrame + index * tileFrames,
   }));
 }
 
@@ -58,13 +62,13 @@ const MAX_SAMPLES = 16;
 /** Each column's peak. From afar, between that and its mean, which tells a busy passage from a lone flash. */
 export function columnsOf(
   levels: Uint8Array | undefined,
-  { startFrame, stride }: Tile,
+  { startFrame, stride, columnCount }: Tile,
 ): Uint8Array {
-  const columns = new Uint8Array(DRAWN_COLUMNS);
+  const columns = new Uint8Array(columnCount);
   if (!levels) return columns;
   const samples = Math.min(stride, MAX_SAMPLES);
   const step = stride / samples;
-  for (let column = 0, frame = startFrame; column < DRAWN_COLUMNS; column++) {
+  for (let column = 0, frame = startFrame; column < columnCount; column++) {
     let sum = 0;
     let peak = 0;
     for (const end = Math.min(frame + stride, levels.length); frame < end; frame += step) {

@@ -36,7 +36,7 @@ export function GradientSlider({ editor, stops, change, isPercent, ...options }:
       {isPercent ? (
         <Figure
           editor={editor}
-          look="spread"
+          look="short"
           label={label}
           text={valueText}
           example={t.percent(60)}

@@ -1,17 +1,15 @@
 import { plotOf, type Lane } from '@/core/editor/rows';
-import { CURVE_STEP_MS, FULL_SCALE, type Analysis } from '@/engine/analysis/analysis';
 import type { BarProfile, ClosureProfile, LampProfile, ZoneProfile } from '@/engine/cars/profiles';
-import { lastIndexAtOrBefore, range } from '@/engine/math/numbers';
-import { mean } from '@/engine/math/statistics';
+import { range } from '@/engine/math/numbers';
 import { closureEvents } from '@/engine/show/closureEvents';
 import { FADE_TIMES_MS } from '@/engine/show/commands';
 import type { Timeline } from '@/engine/show/timeline';
 import { closureMotion } from '@/engine/simulation/closureMotion';
 import { FULL_LEVEL, lampLevels } from '@/engine/simulation/lampLevels';
-import { colours, lampColours, sectionColours } from '@/ui/theme';
+import { colours, lampColours } from '@/ui/theme';
 import { INKS, inkOf } from './inks';
-import { skyline, stripes, type Layer, type Plot } from './paths';
-import { DRAWN_COLUMNS, MAX_DETAILED_STRIDE, columnsOf, ownColumns, type Tile } from './tiles';
+import { coloured, skyline, stripes, type Layer, type Plot } from './paths';
+import { MAX_DETAILED_STRIDE, columnsOf, ownColumns, type Tile } from './tiles';
 
 // One tile of one lane. Lamps and closures are drawn through the simulator, as the car plays them.
 
@@ -38,19 +36,6 @@ function bodies(channels: readonly Uint8Array[], tile: Tile, { floor, height }: 
   return [{ colour: colours.text, opacity: 0.12, path: paths.join('') }];
 }
 
-/** A skyline for each colour that its columns have. */
-function coloured(levels: Uint8Array, plot: Plot, colourAt: (column: number) => string): Layer[] {
-  const byColour = new Map<string, Uint8Array>();
-  for (let column = 0; column < levels.length; column++) {
-    if (levels[column] === 0) continue;
-    const colour = colourAt(column);
-    let own = byColour.get(colour);
-    if (!own) byColour.set(colour, (own = new Uint8Array(levels.length)));
-    own[column] = levels[column];
-  }
-  return [...byColour].map(([colour, own]) => ({ colour, path: skyline(own, plot) }));
-}
-
 function lampPicture(timeline: Timeline, lamp: LampProfile, tile: Tile, plot: Plot): Layer[] {
   const colour = lampColours[lamp.colour];
   const commands = lamp.drivenBy.map((id) => columnsOf(timeline.channels.get(id), tile));
@@ -59,7 +44,7 @@ function lampPicture(timeline: Timeline, lamp: LampProfile, tile: Tile, plot: Pl
     return [{ colour, path: commands.map((columns) => skyline(columns, plot)).join('') }];
 
   const fromFrame = Math.max(0, tile.startFrame - Math.ceil(LEAD_IN_MS / timeline.frameMs));
-  const toFrame = tile.startFrame + DRAWN_COLUMNS * tile.stride;
+  const toFrame = tile.startFrame + tile.columnCount * tile.stride;
   const channels = new Map(
     [...lamp.drivenBy, lamp.rampTimeFrom ?? lamp.id].flatMap((id) => {
       const bytes = timeline.channels.get(id);
@@ -84,8 +69,8 @@ function bandOf(
     return columnsOf(channels.get(pixels[pixels.length >> 1]), tile);
   const { startFrame, stride } = tile;
   const lit = pixels.flatMap((pixel) => channels.get(pixel) ?? []);
-  const means = new Uint8Array(DRAWN_COLUMNS);
-  const endFrame = Math.min(frameCount, startFrame + DRAWN_COLUMNS * stride);
+  const means = new Uint8Array(tile.columnCount);
+  const endFrame = Math.min(frameCount, startFrame + tile.columnCount * stride);
   for (let frame = startFrame; frame < endFrame; frame++) {
     let total = 0;
     for (let pixel = 0; pixel < lit.length; pixel++) total += lit[pixel][frame];
@@ -130,7 +115,7 @@ function zonePicture({ channels }: Timeline, zone: ZoneProfile, tile: Tile, plot
 /** How far the part is from where it rests, which shows each move's travel time as a slope. */
 function closurePicture(timeline: Timeline, part: ClosureProfile, tile: Tile, plot: Plot): Layer[] {
   const motion = closureMotion(part, closureEvents(timeline, part.id));
-  const travel = new Uint8Array(DRAWN_COLUMNS).map((_, column) => {
+  const travel = new Uint8Array(tile.columnCount).map((_, column) => {
     const position = motion.positionAt((tile.startFrame + column * tile.stride) * timeline.frameMs);
     return FULL_LEVEL * (part.startsOpen ? 1 - position : position);
   });
@@ -151,40 +136,4 @@ export function lanePicture(timeline: Timeline, lane: Lane, tile: Tile): Layer[]
     case 'closure':
       return closurePicture(timeline, track.part, tile, plot);
   }
-}
-
-/** The hardest attack in each column. A loud song's level alone is too flat to line events up with. */
-function attacksOf({ hits }: Analysis, startMs: number, columnMs: number): Uint8Array {
-  const columns = new Uint8Array(DRAWN_COLUMNS);
-  for (const { atMs, strength } of [hits.low, hits.mid]) {
-    const last = lastIndexAtOrBefore(atMs, startMs + DRAWN_COLUMNS * columnMs - 1);
-    for (let hit = lastIndexAtOrBefore(atMs, startMs - 1) + 1; hit <= last; hit++) {
-      const column = Math.floor((atMs[hit] - startMs) / columnMs);
-      columns[column] = Math.max(columns[column], (FULL_LEVEL * strength[hit]) / FULL_SCALE);
-    }
-  }
-  return columns;
-}
-
-/** The song's loudness and attacks in the colours of its sections, on both sides of the plot's floor. */
-export function musicPicture(music: Analysis, frameMs: number, tile: Tile, plot: Plot): Layer[] {
-  const startsMs = music.sections.map(({ startMs }) => startMs);
-  const msAt = (column: number) => (tile.startFrame + column * tile.stride) * frameMs;
-  const stepAt = (column: number) => msAt(column) / CURVE_STEP_MS;
-  const colourAt = (column: number) =>
-    sectionColours[music.sections[lastIndexAtOrBefore(startsMs, msAt(column + 0.5))].kind];
-  const loudness = new Uint8Array(DRAWN_COLUMNS).map((_, column) => {
-    const level = mean(music.levels.all, Math.floor(stepAt(column)), Math.ceil(stepAt(column + 1)));
-    return Math.min(FULL_LEVEL, (FULL_LEVEL * level) / FULL_SCALE);
-  });
-  const mirrored = (levels: Uint8Array, opacity: number) =>
-    [plot.height, -plot.height]
-      .flatMap((height) => coloured(ownColumns(levels), { ...plot, height }, colourAt))
-      .map((layer) => ({ ...layer, opacity }));
-  return tile.stride > MAX_DETAILED_STRIDE
-    ? mirrored(loudness, 0.7)
-    : [
-        ...mirrored(loudness, 0.4),
-        ...mirrored(attacksOf(music, msAt(0), tile.stride * frameMs), 1),
-      ];
 }
