@@ -15,7 +15,7 @@ import { singleCar, starterFleet } from '@/engine/show/fleet';
 import { soundOf, type Cut } from '@/engine/video/cut';
 import { PageBridge } from '@/platform/media/pageBridge';
 import { remoteVideoRenderer, type FilmJob } from '@/platform/video/filmJob';
-import { test } from '../support/appPage';
+import { WORDS_ONLY, test } from '../support/appPage';
 import { findDomPage, openDomPage } from '../support/domPage';
 import { problemFrom } from '../support/media';
 import { sectionsOf, showFor } from '../support/shows';
@@ -25,6 +25,7 @@ import { bandedShare, brightPixelCount, decodeVideo, seekableSink } from '../sup
 
 // Each render takes every core where there is no GPU.
 test.describe.configure({ mode: 'default' });
+test.use(WORDS_ONLY); // The video is drawn in a Worker, which this leaves alone.
 
 const FRAME_MS = 1_000 / 30;
 const SAMPLES_PER_MS = 2 * 44.1;

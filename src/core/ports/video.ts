@@ -42,9 +42,11 @@ export interface VideoRenderer {
   ): Promise<void>;
 }
 
+export type GalleryResult = 'saved' | 'downloaded' | 'denied';
+
 /** Where the device keeps a video for good: a phone's photo library, or a browser's downloads. */
 export interface Gallery {
   readonly kind: 'photos' | 'downloads';
   /** Asks for leave to add, and never to read. */
-  add(video: StoredFile, fileName: string): Promise<'saved' | 'denied'>;
+  add(video: StoredFile, fileName: string): Promise<GalleryResult>;
 }

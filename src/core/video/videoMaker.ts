@@ -1,12 +1,12 @@
-import { action, computed, makeObservable, observableRef, runInAction } from 'mobx';
+import { action, computed, makeObservable, observableRef } from 'mobx';
 import type { TitleCard } from '@/engine/video/titleCard';
 import { baseNameFor } from '../export/driveNames';
 import { removeQuietly } from '../export/showFiles';
 import { Failure, problemOf, stopIfCancelled } from '../failure';
-import type { StoredFile } from '../ports/files';
+import type { ShareResult, StoredFile } from '../ports/files';
 import type { Platform } from '../ports/platform';
 import type { Paint, StageShow } from '../ports/stage';
-import type { VideoPlan } from '../ports/video';
+import type { GalleryResult, VideoPlan } from '../ports/video';
 import { createQueue } from '../queue';
 import { createTimeLeft } from './timeLeft';
 import type { VideoJob, VideoProgress } from './videoJob';
@@ -21,25 +21,29 @@ interface Order {
   readonly report: (progress: VideoProgress) => void;
 }
 
+type Handover = ShareResult | GalleryResult;
+
 const EXTENSION = '.mp4';
 
 /** Renders one video at a time into the scratch folder, and hands it over. */
 export class VideoMaker {
   job: VideoJob | null = null;
-  private isHandedOver = false;
+  /** How each attempt to share or save the finished video went. */
+  handovers: readonly Handover[] = [];
   private running: AbortController | undefined;
   private output: { file: StoredFile; fileName: string; release: () => void } | undefined;
   /** A job waits until the one that was cancelled before it has removed its file. */
   private readonly inTurn = createQueue();
 
   constructor(private readonly platform: Platform) {
-    makeObservable<this, 'isHandedOver' | 'setJob'>(this, {
+    makeObservable<this, 'setJob' | 'note'>(this, {
       job: observableRef,
-      isHandedOver: observableRef,
+      handovers: observableRef,
       isRendering: computed,
       wouldLoseVideo: computed,
       render: action,
       setJob: action,
+      note: action,
     });
   }
 
@@ -49,7 +53,8 @@ export class VideoMaker {
 
   /** Whether `dismiss` would give up a render, or a video that is neither shared nor saved. */
   get wouldLoseVideo(): boolean {
-    return this.isRendering || (this.job?.state === 'done' && !this.isHandedOver);
+    const isKept = this.handovers.some((result) => result !== 'dismissed' && result !== 'denied');
+    return this.isRendering || (this.job?.state === 'done' && !isKept);
   }
 
   /** Replaces any earlier job. Says whether there is a video; if it failed, `job` says why. */
@@ -84,15 +89,15 @@ export class VideoMaker {
   async share(): Promise<void> {
     if (!this.output) return;
     const entry = { name: this.output.fileName, isFolder: false };
-    const result = await this.platform.shareSheet.offer(entry);
-    if (result !== 'dismissed') runInAction(() => (this.isHandedOver = true));
+    this.note(await this.platform.shareSheet.offer(entry));
   }
 
-  async saveToGallery(): Promise<'saved' | 'denied' | undefined> {
-    if (!this.output) return undefined;
+  /** Where the gallery is denied, the video goes to the share sheet instead. */
+  async save(): Promise<void> {
+    if (!this.output) return;
     const result = await this.platform.gallery.add(this.output.file, this.output.fileName);
-    if (result === 'saved') runInAction(() => (this.isHandedOver = true));
-    return result;
+    this.note(result);
+    if (result === 'denied') await this.share();
   }
 
   private async fulfil(order: Order): Promise<boolean> {
@@ -144,6 +149,10 @@ export class VideoMaker {
 
   private setJob(job: VideoJob | null): void {
     this.job = job;
-    this.isHandedOver = false;
+    this.handovers = [];
+  }
+
+  private note(result: Handover): void {
+    this.handovers = [...this.handovers, result];
   }
 }

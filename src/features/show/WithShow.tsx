@@ -9,6 +9,7 @@ import { useDialogs } from '@/ui/Dialogs';
 import { Busy } from '@/ui/Message';
 import { DeadEnd } from '../shell/DeadEnd';
 import { useApp } from '../shell/useApp';
+import { RecoverEdits } from '../sync/RecoverEdits';
 
 export interface ShowProps {
   readonly show: OpenShow;
@@ -71,7 +72,12 @@ export const WithShow = observer(function WithShow({ id, view: View }: Props) {
 
   if (!opened) return <Busy />;
   if (opened.problem) return <DeadEnd title={t.common.failed} detail={t.problem(opened.problem)} />;
-  return opened.show ? <View show={opened.show} /> : <DeadEnd title={t.common.showGone} />;
+  if (opened.show) return <View show={opened.show} />;
+  return (
+    <DeadEnd title={t.common.showGone}>
+      <RecoverEdits showId={id} />
+    </DeadEnd>
+  );
 });
 
 /** The route for a screen of the show that its path names. */

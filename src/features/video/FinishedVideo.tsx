@@ -1,5 +1,5 @@
 import { VideoView, useVideoPlayer } from 'expo-video';
-import { useState } from 'react';
+import { observer } from 'mobx-react-lite';
 import { ScrollView, StyleSheet } from 'react-native';
 import type { VideoAspect } from '@/engine/video/format';
 import { useMessages } from '@/i18n/useMessages';
@@ -14,23 +14,21 @@ import { useSingleAttempt } from '../shell/useAttempt';
 import { PictureFrame } from './PictureFrame';
 import { useDiscardVideo } from './useKeepVideo';
 
-function Handover() {
+const Handover = observer(function Handover() {
   const t = useMessages();
   const { videoMaker, platform } = useApp();
   const { run } = useSingleAttempt();
   const discard = useDiscardVideo();
-  const [saving, setSaving] = useState<'saved' | 'denied'>();
   const { canShareVideo } = platform.shareSheet;
   const hasPhotos = platform.gallery.kind === 'photos';
-  const isInGallery = hasPhotos && saving === 'saved';
-  const save = async () => {
-    const result = await videoMaker.saveToGallery();
-    setSaving(result);
-    if (result === 'denied') await videoMaker.share();
-  };
+  const isDenied = videoMaker.handovers.includes('denied');
+  const isInGallery = videoMaker.handovers.includes('saved');
+  const isDownloaded = videoMaker.handovers.includes('downloaded');
+  const download = isDownloaded ? t.video.downloadAgain : t.video.download;
   return (
     <Column gap="s">
-      {saving === 'denied' && <Notice tone="warn">{t.video.galleryDenied}</Notice>}
+      {isDenied && <Notice tone="warn">{t.video.galleryDenied}</Notice>}
+      {isDownloaded && <Notice tone="ok">{t.video.downloaded}</Notice>}
       {isInGallery && <Notice tone="ok">{t.video.savedToGallery}</Notice>}
       {canShareVideo && (
         <Button
@@ -41,12 +39,11 @@ function Handover() {
         />
       )}
       <Row gap="s" wraps>
-        {saving !== 'denied' && !isInGallery && (
+        {!isDenied && !isInGallery && (
           <Button
-            look={canShareVideo ? 'secondary' : 'primary'}
             icon={hasPhotos ? 'gallery' : 'download'}
-            label={hasPhotos ? t.video.saveToGallery : t.video.download}
-            onPress={() => run(save)}
+            label={hasPhotos ? t.video.saveToGallery : download}
+            onPress={() => run(() => videoMaker.save())}
             style={canShareVideo ? styles.sharesRow : styles.fillsRow}
           />
         )}
@@ -54,7 +51,7 @@ function Handover() {
       </Row>
     </Column>
   );
-}
+});
 
 interface Props {
   readonly aspect: VideoAspect;

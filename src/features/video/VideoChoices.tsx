@@ -50,25 +50,27 @@ export const VideoChoices = observer(function VideoChoices({
           />
         )}
       </Group>
-      <Group title={t.video.length}>
-        <Segmented
-          label={t.video.length}
-          choices={setup.lengthsMs}
-          chosen={setup.lengthMs}
-          nameOf={(lengthMs) =>
-            lengthMs < show.durationMs ? t.seconds(lengthMs) : t.video.wholeSong
-          }
-          onChoose={(lengthMs) => setup.choose({ lengthMs })}
-        />
-        {setup.isHighlight && <Hint>{t.video.highlightHint}</Hint>}
-        {setup.isMoved && (
-          <ListRow
-            icon="history"
-            label={t.video.backToBestPart}
-            onPress={() => setup.choose({ movedToMs: null })}
+      {setup.lengthsMs.length > 1 && (
+        <Group title={t.video.length}>
+          <Segmented
+            label={t.video.length}
+            choices={setup.lengthsMs}
+            chosen={setup.lengthMs}
+            nameOf={(lengthMs) =>
+              lengthMs < show.durationMs ? t.seconds(lengthMs) : t.video.wholeSong
+            }
+            onChoose={(lengthMs) => setup.choose({ lengthMs })}
           />
-        )}
-      </Group>
+          {setup.isHighlight && <Hint>{t.video.highlightHint}</Hint>}
+          {setup.isMoved && (
+            <ListRow
+              icon="history"
+              label={t.video.backToBestPart}
+              onPress={() => setup.choose({ movedToMs: null })}
+            />
+          )}
+        </Group>
+      )}
       <SwitchRow
         label={t.video.titleCard}
         hint={t.video.titleCardHint}

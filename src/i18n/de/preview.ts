@@ -1,4 +1,4 @@
-import { count, seconds } from './numbers';
+import { count, number, seconds } from './numbers';
 
 export const preview = {
   stage: (car: string) => `Vorschau der Show: ${car}`,
@@ -46,6 +46,7 @@ export const preview = {
 export const budgets = {
   title: 'Limits des Autos',
   states: { ok: 'Bereit fürs Auto', warn: 'Läuft, mit Warnungen', fail: 'Limits überschritten' },
+  andMore: (more: number) => `Und ${number(more)} weitere dieser Art.`,
   usedOf: (used: string, max: string) => `${used} von ${max}`,
   duty: 'Höchste Leuchtdauer in 10 Sekunden',
   flashes: 'Blitze des ganzen Autos pro Sekunde',

@@ -33,11 +33,13 @@ export const video = {
     'Das Video entsteht Bild für Bild auf diesem Gerät. Lass diese Ansicht geöffnet, bis es fertig ist.',
   failed: 'Das Video wurde nicht erstellt',
   needsRoom: (bytes: number) =>
-    `Der Speicherplatz reicht nicht. Dieses Video braucht etwa ${fileSize(bytes)}: Schaffe Platz oder wähle eine kürzere Länge.`,
+    `Der Speicherplatz reicht nicht. Dieses Video braucht etwa ${fileSize(bytes)}. Schaffe Platz und versuche es noch einmal.`,
   ready: 'Dein Video ist fertig',
   player: 'Das fertige Video',
   share: 'Teilen',
   download: 'Herunterladen',
+  downloaded: 'In deinen Downloads abgelegt',
+  downloadAgain: 'Erneut herunterladen',
   saveToGallery: 'In Galerie speichern',
   savedToGallery: 'In deiner Galerie gespeichert',
   galleryDenied:

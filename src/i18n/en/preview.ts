@@ -2,7 +2,7 @@ import type { CameraView, Paint } from '@/core/ports/stage';
 import type { ClosureProfile } from '@/engine/cars/profiles';
 import type { Fleet } from '@/engine/show/fleet';
 import type { ValidationState } from '@/engine/validation/violation';
-import { count, seconds } from './numbers';
+import { count, number, seconds } from './numbers';
 
 export const preview = {
   stage: (car: string) => `${car} playing the show`,
@@ -57,6 +57,7 @@ export const budgets = {
     warn: 'Plays, with warnings',
     fail: 'Over the car’s limits',
   } satisfies Record<ValidationState, string>,
+  andMore: (more: number) => `And ${number(more)} more like these.`,
   usedOf: (used: string, max: string) => `${used} of ${max}`,
   duty: 'Busiest light, in any 10 seconds',
   flashes: 'Full-car flashes in a second',

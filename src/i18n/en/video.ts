@@ -34,11 +34,13 @@ export const video = {
     'The video is made on this device, frame by frame. Stay on this screen until it is done.',
   failed: 'The video wasn’t made',
   needsRoom: (bytes: number) =>
-    `There isn’t enough free space. This video needs about ${fileSize(bytes)}: make some room, or choose a shorter length.`,
+    `There isn’t enough free space. This video needs about ${fileSize(bytes)}. Make some room and try again.`,
   ready: 'Your video is ready',
   player: 'The finished video',
   share: 'Share',
   download: 'Download',
+  downloaded: 'Sent to your downloads',
+  downloadAgain: 'Download again',
   saveToGallery: 'Save to gallery',
   savedToGallery: 'Saved to your gallery',
   galleryDenied:

@@ -1,4 +1,4 @@
-import { count, seconds } from './numbers';
+import { count, number, seconds } from './numbers';
 
 export const preview = {
   stage: (car: string) => `Vista previa del espectáculo: ${car}`,
@@ -46,6 +46,7 @@ export const preview = {
 export const budgets = {
   title: 'Límites del coche',
   states: { ok: 'Listo para el coche', warn: 'Funciona, con avisos', fail: 'Supera los límites' },
+  andMore: (more: number) => `Y ${number(more)} avisos más como estos.`,
   usedOf: (used: string, max: string) => `${used} de ${max}`,
   duty: 'Luz más usada en 10 segundos',
   flashes: 'Destellos de todo el coche por segundo',

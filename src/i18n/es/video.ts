@@ -33,11 +33,13 @@ export const video = {
     'El vídeo se crea en este dispositivo, fotograma a fotograma. No salgas de esta pantalla hasta que termine.',
   failed: 'No se ha podido crear el vídeo',
   needsRoom: (bytes: number) =>
-    `No hay suficiente espacio libre. Este vídeo necesita unos ${fileSize(bytes)}: libera espacio o elige una duración más corta.`,
+    `No hay suficiente espacio libre. Este vídeo necesita unos ${fileSize(bytes)}. Libera espacio e inténtalo de nuevo.`,
   ready: 'Tu vídeo está listo',
   player: 'El vídeo terminado',
   share: 'Compartir',
   download: 'Descargar',
+  downloaded: 'Enviado a tus descargas',
+  downloadAgain: 'Descargar de nuevo',
   saveToGallery: 'Guardar en la galería',
   savedToGallery: 'Guardado en tu galería',
   galleryDenied:

@@ -1,4 +1,4 @@
-import { count, seconds } from './numbers';
+import { count, number, seconds } from './numbers';
 
 export const preview = {
   stage: (car: string) => `${car} spiller showet`,
@@ -39,6 +39,7 @@ export const preview = {
 export const budgets = {
   title: 'Bilens grenser',
   states: { ok: 'Klart for bilen', warn: 'Virker, med advarsler', fail: 'Over bilens grenser' },
+  andMore: (more: number) => `Og ${number(more)} til av samme slag.`,
   usedOf: (used: string, max: string) => `${used} av ${max}`,
   duty: 'Mest brukte lys i løpet av 10 sekunder',
   flashes: 'Blink med hele bilen per sekund',

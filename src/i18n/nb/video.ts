@@ -33,11 +33,13 @@ export const video = {
     'Videoen lages på denne enheten, bilde for bilde. Bli på denne siden til den er ferdig.',
   failed: 'Videoen ble ikke laget',
   needsRoom: (bytes: number) =>
-    `Det er ikke nok ledig plass. Denne videoen trenger omtrent ${fileSize(bytes)}: frigjør plass, eller velg en kortere lengde.`,
+    `Det er ikke nok ledig plass. Denne videoen trenger omtrent ${fileSize(bytes)}. Frigjør plass og prøv igjen.`,
   ready: 'Videoen din er klar',
   player: 'Den ferdige videoen',
   share: 'Del',
   download: 'Last ned',
+  downloaded: 'Sendt til nedlastingene dine',
+  downloadAgain: 'Last ned på nytt',
   saveToGallery: 'Lagre i galleriet',
   savedToGallery: 'Lagret i galleriet ditt',
   galleryDenied:

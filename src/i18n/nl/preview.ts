@@ -1,4 +1,4 @@
-import { count, seconds } from './numbers';
+import { count, number, seconds } from './numbers';
 
 export const preview = {
   stage: (car: string) => `Voorbeeld van de show: ${car}`,
@@ -46,6 +46,7 @@ export const preview = {
 export const budgets = {
   title: 'Limieten van de auto',
   states: { ok: 'Klaar voor de auto', warn: 'Werkt, maar let op', fail: 'Limieten overschreden' },
+  andMore: (more: number) => `En nog ${number(more)} van dit soort.`,
   usedOf: (used: string, max: string) => `${used} van ${max}`,
   duty: 'Langste brandtijd in 10 seconden',
   flashes: 'Flitsen van de hele auto per seconde',

@@ -33,11 +33,13 @@ export const video = {
     'De video wordt beeld voor beeld op dit apparaat gemaakt. Blijf op dit scherm tot hij klaar is.',
   failed: 'De video is niet gelukt',
   needsRoom: (bytes: number) =>
-    `Er is niet genoeg vrije ruimte. Deze video heeft ongeveer ${fileSize(bytes)} nodig: maak ruimte vrij of kies een kortere lengte.`,
+    `Er is niet genoeg vrije ruimte. Deze video heeft ongeveer ${fileSize(bytes)} nodig. Maak ruimte vrij en probeer het opnieuw.`,
   ready: 'Je video is klaar',
   player: 'De gemaakte video',
   share: 'Delen',
   download: 'Downloaden',
+  downloaded: 'Naar je downloads gestuurd',
+  downloadAgain: 'Opnieuw downloaden',
   saveToGallery: 'Opslaan in galerij',
   savedToGallery: 'Opgeslagen in je galerij',
   galleryDenied:

@@ -5,6 +5,6 @@ export const gallery: Gallery = {
   kind: 'downloads',
   add(video, fileName) {
     download(video, fileName);
-    return Promise.resolve('saved');
+    return Promise.resolve('downloaded');
   },
 };

@@ -90,10 +90,11 @@ test('a video counts as kept only once it has been shared or saved', async () =>
     atRisk.push(videoMaker.wouldLoseVideo);
   }
   far.midway = settled;
+  platform.shareSheet.offer = async () => 'dismissed';
   await render();
   for (const result of ['denied', 'saved'] as const) {
     platform.gallery.add = async () => result;
-    await videoMaker.saveToGallery();
+    await videoMaker.save();
     atRisk.push(videoMaker.wouldLoseVideo);
   }
   expect(atRisk).toEqual([false, true, true, false, true, false]);

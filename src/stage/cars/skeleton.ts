@@ -5,7 +5,7 @@ import type { Joint } from './carMesh';
 import { vector, type MovingPart } from './modelling/faces';
 import { playing } from './wiring';
 
-export interface Rig {
+export interface Skeleton {
   readonly joints: readonly Joint[];
   /** An index into `joints`, if the part moves on that side. */
   readonly indexOf: (part: MovingPart | undefined, side: Side) => number | undefined;
@@ -19,11 +19,11 @@ const CARRIERS: Partial<Record<MovingPart, MovingPart>> = {
   mirror: 'front_door',
 };
 
-export function rigOf(assemblies: readonly Assembly[], body: CarBody): Rig {
+export function skeletonOf(assemblies: readonly Assembly[], body: CarBody): Skeleton {
   const mounts = assemblies.flatMap(({ sides, hinges }) =>
     sides.flatMap((side) => hinges.map((hinge) => ({ ...hinge, side }))),
   );
-  const indexOf: Rig['indexOf'] = (part, side) => {
+  const indexOf: Skeleton['indexOf'] = (part, side) => {
     const index = mounts.findIndex((mount) => mount.part === part && mount.side.name === side);
     return index < 0 ? undefined : index;
   };
