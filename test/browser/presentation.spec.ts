@@ -1,7 +1,7 @@
 import { expect } from '@playwright/test';
 import { WORDS_ONLY, test } from '../support/appPage';
 
-test.use(WORDS_ONLY);
+test.use({ ...WORDS_ONLY, viewport: { width: 320, height: 400 } });
 
 test('a presentation shows its way out whenever it is not playing, and a tap plays on', async ({
   app,

@@ -56,10 +56,10 @@ test('acceptance 11: a vertical video is 1080 x 1920, in time with its song, and
   app,
   page,
 }) => {
-  // Three seconds: a click, a quiet passage, a drop, and a click. Each click has a flash of one
+  // A show of 1.4 s: a click, a quiet passage, a drop, and a click. Each click has a flash of one
   // 20 ms frame, placed where it would fall between two pictures.
-  const clicksMs = [120, 2_860];
-  const drop = { startMs: 1_600, endMs: 2_400 };
+  const clicksMs = [120, 1_260];
+  const drop = { startMs: 800, endMs: 1_100 };
   const sound = record(3, (at) => {
     const atMs = 1_000 * at;
     const isClick = clicksMs.some((clickMs) => atMs >= clickMs && atMs < clickMs + 5);
@@ -77,7 +77,7 @@ test('acceptance 11: a vertical video is 1080 x 1920, in time with its song, and
   await page.goto(`${app.url}/open`);
   await app.pick('Choose the sequence', {
     name: 'clicks.fseq',
-    bytes: fseqOf(painted(3_000, lights)),
+    bytes: fseqOf(painted(1_400, lights)),
   });
   await app.pick('Choose its song', {
     name: 'Clicks.m4a',
@@ -88,6 +88,10 @@ test('acceptance 11: a vertical video is 1080 x 1920, in time with its song, and
   await page.getByRole('radio', { name: 'Vertical' }).click();
   await page.getByRole('switch', { name: 'Title card' }).click();
 
+  // However fast the machine, no video is finished until the test lets it.
+  await page.evaluate(`{ const { close } = FileSystemWritableFileStream.prototype;
+    const allowed = new Promise((resolve) => (window.letFinish = resolve));
+    FileSystemWritableFileStream.prototype.close = function () { return allowed.then(() => close.call(this)); }; null }`);
   await app.button('Render video').click();
   await app.text('Rendering your video').waitFor();
   expect(await page.evaluate('window.isAwake')).toBe(true);
@@ -101,6 +105,7 @@ test('acceptance 11: a vertical video is 1080 x 1920, in time with its song, and
     await page.getByRole('dialog').getByRole('button', { name: 'Cancel' }).click();
   }
   await expect(page).toHaveURL(/video$/);
+  await page.evaluate('letFinish()');
   await app.text('Your video is ready').waitFor({ timeout: 0 });
   await expect
     .poll(() => page.evaluate('window.shared'))
@@ -109,7 +114,7 @@ test('acceptance 11: a vertical video is 1080 x 1920, in time with its song, and
   expect(await page.evaluate('window.isAwake')).toBe(false);
 
   const { 'Clicks-vertical.mp4': mp4 } = await app.filesIn('scratch');
-  const { frames, samples } = readPostable(mp4, 'vertical', 90);
+  const { frames, samples } = readPostable(mp4, 'vertical', 42);
   const litMs = frames.flatMap((frame, index) => (isLit(frame) ? [index * FRAME_MS] : []));
   const [firstFlashMs, ...dropMs] = litMs;
   const lastFlashMs = dropMs.pop()!;
@@ -124,7 +129,7 @@ test('acceptance 11: a vertical video is 1080 x 1920, in time with its song, and
     FRAME_MS,
   );
 
-  const quiet = frames[30];
+  const quiet = frames[20];
   expect(mean(quiet)).toBeLessThan(40);
   expect(bandedShare(quiet)).toBeLessThan(0.05);
 });
@@ -181,7 +186,9 @@ test.describe("in the iOS export's page, from file://", () => {
     const { dom, film } = await openFilmPage(page);
     const fetched: string[] = [];
     page.on('request', (request) => fetched.push(request.url()));
-    const song = new Float32Array(new Uint8Array(ffmpeg(['-i', SONG, '-f', 'f32le', '-'])).buffer);
+    const song = new Float32Array(
+      new Uint8Array(ffmpeg(['-i', SONG, '-t', `${drop.endMs}ms`, '-f', 'f32le', '-'])).buffer,
+    );
     const fromDrop = song.subarray(2 * Math.round(44.1 * drop.startMs));
     const pastFadeIn = 20 * SAMPLES_PER_MS;
 

@@ -1,6 +1,6 @@
 import { Box2, Matrix4, Vector2 } from 'three';
 import type { CarModel } from '@/engine/cars/bodies';
-import { range } from '@/engine/math/numbers';
+import { clamp, range } from '@/engine/math/numbers';
 import type { CarGeometry } from '../cars/carMesh';
 import type { StagedCar } from '../fleet/formation';
 import { POSE_FLOATS } from '../fleet/joints';
@@ -9,8 +9,8 @@ import { remembered } from '../remembered';
 import type { CarPart } from './carParts';
 import { DepthMap, type Points } from './depthMap';
 
-/** A cell of the depth map is three pixels wide, and wider in a picture that would take more cells. */
-const GRID = { maxScale: 1 / 3, maxCells: 200e3 };
+/** A cell of the depth map is three pixels wide, as far as these numbers of cells allow. */
+const GRID = { scale: 1 / 3, minCells: 25e3, maxCells: 200e3 };
 
 /** The camera, as each of a car's poses sees it. */
 function viewsOf({ x, z, forwardX, forwardZ, poses, rig }: StagedCar, view: Matrix4): Matrix4[] {
@@ -62,7 +62,10 @@ export class Culler {
     seenThrough: Matrix4,
     size: Size,
   ): Box2 {
-    const grid = resized(size, Math.min(GRID.maxScale, scaleToFit(size, GRID.maxCells)));
+    const grid = resized(
+      size,
+      clamp(GRID.scale, scaleToFit(size, GRID.minCells), scaleToFit(size, GRID.maxCells)),
+    );
     const toGrid = new Matrix4()
       .makeScale(grid.width / 2, grid.height / 2, 1)
       .setPosition(grid.width / 2, grid.height / 2, 0)
