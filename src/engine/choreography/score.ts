@@ -3,19 +3,16 @@ import type { Span } from '../math/time';
 import type { Phrasing } from './patterns/pattern';
 import type { PatternName } from './patterns/vocabulary';
 import type { End } from './rig/circuits';
-import type { Palette } from './rig/lineup';
+import type { LampChoice } from './rig/lineup';
 
 /** Where two cues want one light, or a budget is short, the later role here wins. */
 export const CUE_ROLES = ['ornament', 'lead', 'accent', 'gesture', 'pulse', 'afterglow'] as const;
 export type CueRole = (typeof CUE_ROLES)[number];
 
 /** One named pattern, played over one stretch of the music. */
-export interface Cue extends Phrasing {
+export interface Cue extends Phrasing, LampChoice {
   readonly pattern: PatternName;
   readonly role: CueRole;
-  readonly palette: Palette;
-  /** Seeds the order in which the lamps join. With none they keep the palette's plain order. */
-  readonly variation?: number;
   /** This end of the car joins only on the first step of each bar. */
   readonly restingEnd?: End;
   /** The bars stay dark, even where the pattern has a part for them. */

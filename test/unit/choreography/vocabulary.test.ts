@@ -91,6 +91,13 @@ test('one pattern in two variations lights other lamps, or for other times', () 
   expect(median(differences)).toBeGreaterThan(0.4);
 });
 
+test('soft music leaves the main beams alone in every variation', () => {
+  for (const variation of range(20)) {
+    const soft = { palette: 'amber', power: 0, variation, sparesBeams: true } as const;
+    expect([...played('seesaw', 'truck', soft).channels.keys()].join()).not.toMatch(/beam/);
+  }
+});
+
 test('a resting end joins only on the bar line', () => {
   const timeline = played('seesaw', 'x', { restingEnd: 'front' });
   expect(switchOnsMs(timeline, ['left_inner_main_beam', 'right_inner_main_beam'])).toEqual(

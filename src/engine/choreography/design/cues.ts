@@ -4,16 +4,15 @@ import { silentMoment } from '../music/moments';
 import type { Phrase } from '../music/phrases';
 import type { Song } from '../music/song';
 import { PATTERNS, type PatternName } from '../patterns/vocabulary';
+import type { LampChoice } from '../rig/lineup';
 import type { Cue, CueRole } from '../score';
 import { stepAt, type Step } from '../steps/step';
 import { stepsOf } from '../steps/stepsOf';
 import { gapMsOf, type Manner } from './manner';
 
 /** How a pattern is to be played. */
-export interface Direction extends Pick<
-  Cue,
-  'palette' | 'variation' | 'restingEnd' | 'restsBars' | 'colours' | 'isReversed'
-> {
+export interface Direction
+  extends LampChoice, Pick<Cue, 'restingEnd' | 'restsBars' | 'colours' | 'isReversed'> {
   readonly song: Song;
   readonly manner: Manner;
   /** From 0 to 1, before the manner scales it. */
@@ -26,7 +25,7 @@ export function scaledPower({ manner, power }: Pick<Direction, 'manner' | 'power
 
 /** Puts the inner beams first, whatever the look favours. */
 export function onHeadlights(direction: Direction): Direction {
-  return { ...direction, palette: 'beams', variation: undefined };
+  return { ...direction, palette: 'beams', variation: undefined, sparesBeams: false };
 }
 
 /** A pattern on steps of the caller's choosing. */
@@ -35,7 +34,7 @@ export function cueOn(
   role: CueRole,
   { startMs, endMs }: Span,
   steps: readonly Step[],
-  { palette, variation, restingEnd, restsBars, colours, isReversed }: Direction,
+  { palette, variation, sparesBeams, restingEnd, restsBars, colours, isReversed }: Direction,
 ): Cue {
   return {
     pattern,
@@ -45,6 +44,7 @@ export function cueOn(
     steps,
     palette,
     variation,
+    sparesBeams,
     restingEnd,
     restsBars,
     colours,

@@ -25,10 +25,10 @@ export interface Scene {
 
 /** How one of a scene's phrases is played. */
 export function directionOf({ song, manner, passage, looks }: Scene, index: number): Direction {
-  const { palette, variation, isReversed } = looks[index];
+  const { palette, variation, sparesBeams, isReversed } = looks[index];
   const { power } = passage.phrases[index];
   const colours = cabinColours(song.key, passage.kind);
-  return { song, manner, power, palette, variation, colours, isReversed };
+  return { song, manner, power, palette, variation, sparesBeams, colours, isReversed };
 }
 
 /** The cues of one section. They depend on no other section's, so one can be drawn again alone. */

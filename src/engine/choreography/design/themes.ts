@@ -1,14 +1,14 @@
 import { MAX_SEED, type Random } from '../../math/random';
 import type { Mood } from '../patterns/pattern';
 import { remembering } from '../remembering';
-import type { Palette } from '../rig/lineup';
+import type { LampChoice, Palette } from '../rig/lineup';
 import type { Cue } from '../score';
 import type { Dealer } from './dealer';
 import { layersOf, texturesOf, type Layers, type Texture } from './layers';
 import type { Manner } from './manner';
 
 /** What the whole car does for one phrase. */
-export interface Look extends Layers, Pick<Cue, 'palette' | 'variation' | 'isReversed'> {
+export interface Look extends Layers, LampChoice, Pick<Cue, 'isReversed'> {
   /** Whether the headlights may rise with a long note. */
   readonly swells: boolean;
   /** Scales how long its lamps stay lit. */
@@ -62,6 +62,7 @@ function newTheme(
     ...layersFor(part),
     palette,
     variation: random.intBelow(MAX_SEED),
+    sparesBeams: mood === 'soft' || mood === 'sustained',
     isReversed: random.chance(0.5),
     articulation,
     swells: true,

@@ -8,11 +8,11 @@ import type { Step } from '../steps/step';
 /** The lamps that may play a stroke of one cue. */
 type Voicing = (stroke: LampStroke, step: Step) => readonly Voice[];
 
-function voicingOf({ palette, variation, restingEnd }: Cue): Voicing {
-  const lineup = lineupOf(palette, variation);
+function voicingOf(cue: Cue): Voicing {
+  const lineup = lineupOf(cue);
   const voicesIn = remembering((group: Group) => {
     const all = voicesOf(group, lineup);
-    const awake = all.filter(({ circuit }) => circuit.end !== restingEnd);
+    const awake = all.filter(({ circuit }) => circuit.end !== cue.restingEnd);
     // A stroke that has only the resting end still plays, or its beat would be lost.
     return { all, awake: awake.length > 0 ? awake : all };
   });
@@ -23,7 +23,7 @@ function voicingOf({ palette, variation, restingEnd }: Cue): Voicing {
 export function createVoicings(): (cue: Cue) => Voicing {
   const known = new Map<string, Voicing>();
   return (cue) => {
-    const key = [cue.palette, cue.variation, cue.restingEnd].join();
+    const key = [cue.palette, cue.variation, cue.sparesBeams, cue.restingEnd].join();
     const voicing = known.get(key) ?? voicingOf(cue);
     known.set(key, voicing);
     return voicing;

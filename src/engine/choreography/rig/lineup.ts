@@ -8,10 +8,11 @@ export type Palette = 'amber' | 'outline' | 'beams';
 /** The order in which lamps join a look. The first to join are also the last to go dark. */
 export type Lineup = readonly LampPart[];
 
+const MAIN_BEAMS: Lineup = ['inner_main_beam', 'outer_main_beam'];
 const FAMILIES: Record<Palette | 'spare', Lineup> = {
   amber: ['front_turn', 'side_marker', 'rear_turn', 'rear_marker', 'side_repeater'],
   outline: ['channel_4', 'running_light', 'signature', 'aux_park', 'tail', 'reverse'],
-  beams: ['inner_main_beam', 'outer_main_beam', 'brake', 'tail'],
+  beams: [...MAIN_BEAMS, 'brake', 'tail'],
   spare: ['front_fog', 'rear_fog', 'license_plate', 'frunk_light', 'bed_light'],
 };
 
@@ -24,14 +25,32 @@ const FOLLOWERS: Record<Palette, readonly Palette[]> = {
 /** Without it, any two looks that take most of the car would light the same lamps. */
 const BENCH_CHANCE = 0.4;
 
-/** The palette's lamps come first. A variation reorders each family, and sends some lamps last. */
-export function lineupOf(palette: Palette, variation?: number): Lineup {
+function withLast(parts: Lineup, last: Lineup): Lineup {
+  return [
+    ...parts.filter((part) => !last.includes(part)),
+    ...parts.filter((part) => last.includes(part)),
+  ];
+}
+
+/** How a cue chooses among the lamps. */
+export interface LampChoice {
+  readonly palette: Palette;
+  /** Seeds a new order within each family, and sends some lamps last. */
+  readonly variation?: number;
+  /** The main beams outshine all else, so soft music takes them last whatever the variation. */
+  readonly sparesBeams?: boolean;
+}
+
+export function lineupOf({ palette, variation, sparesBeams }: LampChoice): Lineup {
   const random = variation === undefined ? undefined : seededRandom(variation);
   const varied = <T>(items: readonly T[]) => random?.shuffled(items) ?? items;
   const families = [palette, ...varied(FOLLOWERS[palette]), 'spare' as const];
   const parts = [...new Set(families.flatMap((family) => varied(FAMILIES[family])))];
-  const benched = parts.filter(() => random?.chance(BENCH_CHANCE));
-  return [...parts.filter((part) => !benched.includes(part)), ...benched];
+  const lineup = withLast(
+    parts,
+    parts.filter(() => random?.chance(BENCH_CHANCE)),
+  );
+  return sparesBeams ? withLast(lineup, MAIN_BEAMS) : lineup;
 }
 
 /** One circuit's part in a group. */
