@@ -125,10 +125,14 @@ async function tour(app: AppPage, t: Messages, check: () => Promise<void>): Prom
   await visit(t.preview.play, t.preview.flashMessage, cancel);
   await visit(t.budgets.states.ok, t.budgets.ownRules, close);
   await visit(t.preview.options, t.preview.delayHint, close);
-  await visit(t.setup.title, t.setup.trimHint, back);
+  await visit(t.setup.title, t.setup.trimHint, t.setup.newSeed, back);
+  await see(t.setup.leaveMessage, t.setup.leave);
   await visit(t.fleet.title, t.fleet.washHint, back);
   await visit(t.video.title, t.video.titleCardHint);
+  const releaseRender = await app.holdWorkers();
   await visit(t.video.render, t.video.keepOpen, back);
+  await see(t.video.discardUnfinished, t.video.discard);
+  await releaseRender();
   await visit(t.exporting.title, t.exporting.steps.open);
   const finishExport = await app.holdWorkers();
   await visit(t.exporting.download, t.exporting.writing, cancel);

@@ -1,3 +1,4 @@
+import { compareStructural } from 'mobx';
 import { useState, type ReactNode } from 'react';
 import { tidyTitle } from '@/core/library/show';
 import { parseWholeNumber } from '@/core/text';
@@ -14,6 +15,7 @@ import { useSingleAttempt } from '../shell/useAttempt';
 import { CarPicker } from './CarPicker';
 import { IntensitySlider, MovingParts, SeedField, SongTiming, type ControlProps } from './controls';
 import { TitleField } from './TitleField';
+import { useAskBeforeLeaving } from './useAskBeforeLeaving';
 
 interface Props {
   readonly analysis: Analysis;
@@ -44,6 +46,9 @@ export function SetupForm({
   const [settings, setSettings] = useState(initial);
   const [title, setTitle] = useState(initialTitle);
   const [seedText, setSeedText] = useState(`${initial.seed}`);
+  const choices = { settings, title, seedText };
+  const [submitted, setSubmitted] = useState(choices);
+  useAskBeforeLeaving(!compareStructural(choices, submitted));
   const control: ControlProps = {
     settings,
     change: (changes) => setSettings((before) => ({ ...before, ...changes })),
@@ -56,6 +61,7 @@ export function SetupForm({
     if (seedError) return ask({ title: t.setup.seed, message: seedError });
     if (title !== undefined && !tidyTitle(title))
       return ask({ title: t.setup.showTitle, message: t.setup.titleMissing });
+    setSubmitted(choices);
     await preferences.set({ carModel: settings.carModel });
     return onSubmit({ ...settings, seed }, title ?? '');
   };

@@ -39,6 +39,9 @@ export const setup = {
   generate: 'Show erstellen',
   apply: 'Übernehmen',
   openShow: 'Show öffnen',
+  leaveTitle: 'Einrichtung verlassen?',
+  leaveMessage: 'Was du hier geändert hast, geht verloren.',
+  leave: 'Verlassen',
   discardEditsTitle: 'Änderungen verwerfen?',
   discardEditsMessage:
     'Du hast diese Show von Hand bearbeitet. Eine neue Variante ersetzt deine Änderungen.',

@@ -45,6 +45,9 @@ export const setup = {
   generate: 'Generar',
   apply: 'Aplicar',
   openShow: 'Abrir espectáculo',
+  leaveTitle: '¿Salir de Configuración?',
+  leaveMessage: 'Se perderá lo que has cambiado aquí.',
+  leave: 'Salir',
   discardEditsTitle: '¿Descartar tus cambios?',
   discardEditsMessage:
     'Has editado este espectáculo a mano. Una variante nueva reemplazará esos cambios.',

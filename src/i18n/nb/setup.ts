@@ -39,6 +39,9 @@ export const setup = {
   generate: 'Lag show',
   apply: 'Bruk',
   openShow: 'Åpne showet',
+  leaveTitle: 'Vil du forlate Oppsett?',
+  leaveMessage: 'Det du har endret her, går tapt.',
+  leave: 'Forlat',
   discardEditsTitle: 'Vil du forkaste endringene?',
   discardEditsMessage:
     'Du har redigert dette showet selv. En ny variant erstatter endringene dine.',

@@ -39,6 +39,9 @@ export const setup = {
   generate: 'Show maken',
   apply: 'Toepassen',
   openShow: 'Show openen',
+  leaveTitle: 'Opzet verlaten?',
+  leaveMessage: 'Wat je hier hebt gewijzigd, gaat verloren.',
+  leave: 'Verlaten',
   discardEditsTitle: 'Je bewerkingen weggooien?',
   discardEditsMessage:
     'Je hebt deze show zelf bewerkt. Een nieuwe variant vervangt die bewerkingen.',
