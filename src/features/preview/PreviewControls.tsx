@@ -3,7 +3,7 @@ import { StyleSheet } from 'react-native';
 import { Button, ToolButton, type IconButtonProps } from '@/ui/Button';
 import { Column, Row } from '@/ui/Stack';
 import { space } from '@/ui/theme';
-import { useLayout } from '@/ui/useLayout';
+import { useHasLargeText, useLayout } from '@/ui/useLayout';
 import { Scrubber } from '../show/Scrubber';
 import { PlayButton, SoundNotice, Transport } from '../show/Transport';
 import type { ShowProps } from '../show/WithShow';
@@ -21,6 +21,7 @@ export const PreviewControls = observer(function PreviewControls({
   mainLook = 'primary',
 }: Props) {
   const isPhone = useLayout() === 'phone';
+  const hasLargeText = useHasLargeText();
   const { takes, ways, main } = usePreviewActions(show);
   const tools = (actions: readonly IconButtonProps[]) =>
     actions.map((action) => (
@@ -31,7 +32,7 @@ export const PreviewControls = observer(function PreviewControls({
       <RecoverEdits showId={show.id} />
       <SoundNotice show={show} />
       <Indicators show={show} />
-      {isPhone ? (
+      {isPhone && !hasLargeText ? (
         <>
           <Scrubber show={show} />
           <Row>
@@ -46,7 +47,7 @@ export const PreviewControls = observer(function PreviewControls({
           <Transport show={show} />
           <Row gap="s" wraps>
             {tools([...takes, ...ways])}
-            <Button {...main} look={mainLook} style={styles.main} />
+            <Button {...main} look={mainLook} style={isPhone ? styles.ownRow : styles.main} />
           </Row>
         </>
       )}
@@ -58,5 +59,6 @@ const styles = StyleSheet.create({
   phone: { paddingHorizontal: space.l, paddingVertical: space.m },
   wide: { paddingHorizontal: space.xl, paddingVertical: space.m },
   wideTool: { flexGrow: 0, minWidth: 64 },
+  ownRow: { width: '100%' },
   main: { marginLeft: 'auto', minWidth: 160 },
 });

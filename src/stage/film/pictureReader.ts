@@ -2,7 +2,7 @@ import { Failure } from '@/core/failure';
 import type { Size } from '../quality';
 import type { Band } from '../render/painter';
 
-/** The floor is seen at a slant, so none of its marks is narrower than this many pixels. */
+/** The floor is seen at a slant, so few of its marks are narrower than this many pixels. */
 const SQUEEZE = 3;
 
 /** Twice as much of `near` as of `far`. Red and blue are mixed at once, since a byte lies free above each. */
