@@ -127,7 +127,7 @@ test.describe('unlocked, on a desktop', () => {
     await editor.choose('Ramp', 'Up');
     await editor.type('Lit pixels', '30 - 32\n');
     const { x, y, width } = (await app.field('Lit pixels').boundingBox())!;
-    await app.page.mouse.click(x + width - 2, y + 40); // The last pixel of the bar under it.
+    await app.page.mouse.click(x + width - 2, y + 55); // The last pixel of the bar under it.
 
     await editor.drag(['Touchscreen', 2_000], ['Touchscreen', 6_000]);
     await editor.choose('Colour', 'Magenta');

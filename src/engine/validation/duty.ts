@@ -25,8 +25,8 @@ const LIGHT_CHANNELS = [
   })),
 ];
 
-/** A channel is read in blocks of this many frames, so that an edit costs only those near it. */
-const BLOCK_FRAMES = 1_024;
+/** An edit costs only the blocks near it. Shorter ones would slow the first reading of a show. */
+const BLOCK_FRAMES = 4_096;
 
 /** What is known of the windows that end in one block. */
 interface Block {

@@ -1,5 +1,5 @@
 import { useEffect, useRef, useState } from 'react';
-import { Pressable, StyleSheet, TextInput } from 'react-native';
+import { StyleSheet, TextInput, View } from 'react-native';
 import { useMessages } from '@/i18n/useMessages';
 import { useDialogs } from '@/ui/Dialogs';
 import { Text } from '@/ui/Text';
@@ -21,6 +21,7 @@ export interface FigureProps<Value> extends EditorProps {
 export function Figure<Value>(props: FigureProps<Value> & { readonly look: keyof typeof LOOKS }) {
   const { label, caption = label, text, example, parse, onSet, look } = props;
   const { tools } = props.editor;
+  const { layout, line, type } = LOOKS[look];
   const t = useMessages();
   const { toast } = useDialogs();
   const input = useRef<TextInput>(null);
@@ -44,13 +45,7 @@ export function Figure<Value>(props: FigureProps<Value> & { readonly look: keyof
   };
   const submit = () => (isUnreadable ? setEntry({ ...entry, state: 'refused' }) : leave());
   return (
-    <Pressable
-      accessible={false}
-      tabIndex={-1}
-      hitSlop={{ top: space.m, bottom: space.m }}
-      onPress={() => input.current?.focus()}
-      style={LOOKS[look].figure}
-    >
+    <View style={layout}>
       <Text
         variant="caption"
         aria-live={hasFocus ? 'polite' : 'off'}
@@ -58,65 +53,69 @@ export function Figure<Value>(props: FigureProps<Value> & { readonly look: keyof
       >
         {isRefused ? t.editor.tryTyping(example) : caption}
       </Text>
-      <TextInput
-        ref={input}
-        selectTextOnFocus
-        aria-label={label}
-        aria-invalid={isRefused}
-        value={entry?.text ?? text}
-        autoCorrect={false}
-        keyboardAppearance="dark"
-        keyboardType="numbers-and-punctuation"
-        selectionColor={colours.accent}
-        maxFontSizeMultiplier={1.15}
-        // eslint-disable-next-line @typescript-eslint/no-deprecated -- The web lacks submitBehavior.
-        blurOnSubmit={false}
-        onFocus={() => setEntry({ text, state: 'untouched' })}
-        onChangeText={(typed) => setEntry({ text: typed, state: 'typed' })}
-        onKeyPress={({ nativeEvent }) => nativeEvent.key === 'Escape' && setEntry(undefined)}
-        onSubmitEditing={submit}
-        onBlur={leave}
-        style={[styles.input, LOOKS[look].input, hasFocus && FOCUSED, isRefused && styles.refused]}
-      />
-    </Pressable>
+      <View style={[styles.line, line, hasFocus && styles.focused, isRefused && styles.refused]}>
+        <TextInput
+          ref={input}
+          selectTextOnFocus
+          aria-label={label}
+          aria-invalid={isRefused}
+          value={entry?.text ?? text}
+          autoCorrect={false}
+          keyboardAppearance="dark"
+          keyboardType="numbers-and-punctuation"
+          selectionColor={colours.accent}
+          maxFontSizeMultiplier={1.15}
+          // eslint-disable-next-line @typescript-eslint/no-deprecated -- The web lacks submitBehavior.
+          blurOnSubmit={false}
+          onFocus={() => setEntry({ text, state: 'untouched' })}
+          onChangeText={(typed) => setEntry({ text: typed, state: 'typed' })}
+          onKeyPress={({ nativeEvent }) => nativeEvent.key === 'Escape' && setEntry(undefined)}
+          onSubmitEditing={submit}
+          onBlur={leave}
+          // The line marks the focus. The page's own ring yields only to an inline style.
+          style={[styles.input, type, { outlineWidth: 0 }]}
+        />
+      </View>
+    </View>
   );
 }
 
-/** In place of the page's focus ring, which would cross the label and yields only to an inline style. */
-const FOCUSED = {
-  outlineWidth: 0,
-  borderColor: colours.accent,
-  backgroundColor: colours.accentWash,
-};
-
 const styles = StyleSheet.create({
+  line: { justifyContent: 'center', borderBottomWidth: 1, borderColor: colours.edge },
+  focused: { borderColor: colours.accent, backgroundColor: colours.accentWash },
+  refused: { borderColor: colours.danger },
+  // It reaches beyond its line, to be high enough for a finger.
   input: {
+    height: TOUCH_SIZE,
+    flexShrink: 0,
     padding: 0,
     color: colours.text,
     fontVariant: ['tabular-nums'],
-    borderBottomWidth: 1,
-    borderColor: colours.edge,
   },
-  refused: { borderColor: colours.danger },
 });
 
-const IN_LINE = { flexDirection: 'row', justifyContent: 'space-between', gap: space.m } as const;
+const LOW = typeScale.label.lineHeight + 1;
+const BESIDE = { flexDirection: 'row', justifyContent: 'space-between', gap: space.m } as const;
 
 const LOOKS = {
   centred: StyleSheet.create({
-    figure: { flex: 1, minHeight: TOUCH_SIZE, alignItems: 'center', justifyContent: 'center' },
-    input: { ...typeScale.label, width: 68, textAlign: 'center' },
+    layout: { flex: 1, alignItems: 'center' },
+    line: { width: 68, height: LOW },
+    type: { ...typeScale.label, textAlign: 'center' },
   }),
   short: StyleSheet.create({
-    figure: IN_LINE,
-    input: { ...typeScale.label, width: TOUCH_SIZE, textAlign: 'right' },
+    layout: BESIDE,
+    line: { width: TOUCH_SIZE, height: LOW },
+    type: { ...typeScale.label, textAlign: 'right' },
   }),
   long: StyleSheet.create({
-    figure: IN_LINE,
-    input: { ...typeScale.label, width: '50%', textAlign: 'right' },
+    layout: BESIDE,
+    line: { width: '50%', height: LOW },
+    type: { ...typeScale.label, textAlign: 'right' },
   }),
   large: StyleSheet.create({
-    figure: { flex: 1, flexDirection: 'column-reverse' },
-    input: { ...typeScale.title, width: 96, borderColor: colours.line },
+    layout: { flex: 1, flexDirection: 'column-reverse' },
+    line: { width: 108, height: typeScale.title.lineHeight, borderColor: colours.line },
+    type: typeScale.title,
   }),
 };

@@ -170,11 +170,11 @@ test('any run of edits is judged as in full, keeps its selection true, and is un
 test('a long channel that is read again only near each edit has the duty of a full reading', () => {
   // On and beside the frames where the validator's blocks, and the windows that reach them, end.
   const frame = fc
-    .tuple(fc.integer({ min: 1, max: 4 }), fc.constantFrom(0, 500), fc.integer({ min: -2, max: 2 }))
-    .map(([block, before, by]) => 1_024 * block - before + by);
+    .tuple(fc.integer({ min: 1, max: 3 }), fc.constantFrom(0, 500), fc.integer({ min: -2, max: 2 }))
+    .map(([block, before, by]) => 4_096 * block - before + by);
   const edits = fc.array(fc.tuple(fc.constantFrom(0, 90, 255), frame, frame), { minLength: 4 });
   const run = (fills: [byte: number, startFrame: number, endFrame: number][]) => {
-    let timeline = painted(100_000, [['front_bar_1', 40, 30_000, 90_000]]);
+    let timeline = painted(300_000, [['front_bar_1', 40, 100_000, 290_000]]);
     for (const fill of fills) {
       const bytes = timeline.channels
         .get('front_bar_1')!
