@@ -1,4 +1,5 @@
 import { observer } from 'mobx-react-lite';
+import { useDeferredValue } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { useMessages } from '@/i18n/useMessages';
 import { colours, space } from '@/ui/theme';
@@ -10,7 +11,10 @@ import { RowInspector } from './RowInspector';
 export const Inspector = observer(function Inspector(props: CommandProps) {
   const t = useMessages();
   const { clips, range } = props.editor.selection;
-  const ofEvents = clips.length > 0 ? <EventInspector {...props} /> : <RowInspector {...props} />;
+  // A new event and its verdict are shown first, since its controls take longer to build than they do.
+  const wasIdle = useDeferredValue(clips.length === 0 && !range);
+  const ofEvents =
+    clips.length > 0 && !wasIdle ? <EventInspector {...props} /> : <RowInspector {...props} />;
   return (
     <ScrollView
       key={range ? 'range' : 'events'} // Each opens at its top.
