@@ -1,9 +1,8 @@
-import { existsSync, readFileSync } from 'node:fs';
-import { join, resolve } from 'node:path';
+import { readFileSync } from 'node:fs';
+import { join } from 'node:path';
 import { fseqPieces } from '@/engine/fseq/writer';
 import { useCommand } from '../../support/command';
-
-const EXAMPLES = resolve('../shared/car/examples');
+import { EXAMPLES, testWithExamples } from '../../support/examples';
 
 /** A blinking lamp, and a mirror that is sent this many commands. */
 function sequence(commandCount: number): Uint8Array {
@@ -39,28 +38,24 @@ test('without --json it speaks in sentences', () => {
   expect(run(['check', 'over.fseq']).stdout).toContain('Left mirror: 22 commands, limit 20.');
 });
 
-(existsSync(EXAMPLES) ? test : test.skip)(
-  "the maker's examples get their expected verdicts",
-  () => {
-    const { files } = JSON.parse(readFileSync(join(EXAMPLES, 'expected.json'), 'utf8'));
-    for (const [name, { breaks, state }] of Object.entries(files)) {
-      for (const model of ['X', 'S']) {
-        const verdict = check(join(EXAMPLES, name), '--model', model);
-        const expected = breaks
-          .filter(({ onlyOn = model }) => onlyOn === model)
-          .flatMap(({ rule, level, channels = [''] }) =>
-            channels.map((at) => `${level} ${rule} ${at}`),
-          );
-        const found = verdict.violations.map(
-          ({ rule, level, channel = '' }) =>
-            `${level} ${rule} ${rule === 'short_on' ? '' : channel}`,
+testWithExamples("the maker's examples get their expected verdicts", () => {
+  const { files } = JSON.parse(readFileSync(join(EXAMPLES, 'expected.json'), 'utf8'));
+  for (const [name, { breaks, state }] of Object.entries(files)) {
+    for (const model of ['X', 'S']) {
+      const verdict = check(join(EXAMPLES, name), '--model', model);
+      const expected = breaks
+        .filter(({ onlyOn = model }) => onlyOn === model)
+        .flatMap(({ rule, level, channels = [''] }) =>
+          channels.map((at) => `${level} ${rule} ${at}`),
         );
-        expect([name, verdict.state, new Set(found)]).toEqual([
-          name,
-          state[model],
-          new Set(expected),
-        ]);
-      }
+      const found = verdict.violations.map(
+        ({ rule, level, channel = '' }) => `${level} ${rule} ${rule === 'short_on' ? '' : channel}`,
+      );
+      expect([name, verdict.state, new Set(found)]).toEqual([
+        name,
+        state[model],
+        new Set(expected),
+      ]);
     }
-  },
-);
+  }
+});

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { when } from 'mobx';
-import { existsSync, readFileSync, readdirSync } from 'node:fs';
+import { readFileSync, readdirSync } from 'node:fs';
 import { bytesSource } from '@/core/bytesSource';
 import { copy, paste } from '@/core/editor/commands/clipboard';
 import * as events from '@/core/editor/commands/events';
@@ -12,10 +12,10 @@ import { LAMP_TEST_ID } from '@/core/preview/showSource';
 import type { CarModel } from '@/engine/cars/bodies';
 import type { Timeline } from '@/engine/show/timeline';
 import { testApp } from '../../support/testApp';
+import { EXAMPLES, testWithExamples } from '../../support/examples';
 import { arbitraryTimeline, fseqOf, painted } from '../../support/timelines';
 import { driven } from './helpers';
 
-const EXAMPLES = '../shared/car/examples';
 const FLASH = painted(20_000, [['brake', 255, 1_000, 1_200]]);
 
 let app: Awaited<ReturnType<typeof testApp>>;
@@ -71,7 +71,7 @@ test('opening and saving with no edit changes no byte', async () => {
   });
 });
 
-(existsSync(EXAMPLES) ? test : test.skip)('nor does it in the maker’s example shows', async () => {
+testWithExamples('nor does it in the maker’s example shows', async () => {
   const names = readdirSync(EXAMPLES).filter((name) => name.endsWith('.fseq'));
   expect(names).toHaveLength(5);
   for (const name of names) {
