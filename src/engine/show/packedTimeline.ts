@@ -1,7 +1,6 @@
-import { inflateSync } from 'fflate';
+import { Deflate, inflateSync } from 'fflate';
 import { CHANNEL_IDS, type ChannelId } from '../cars/channels';
 import { CAR_LIMITS } from '../cars/limits';
-import { RunDeflater } from './runDeflater';
 import type { Timeline } from './timeline';
 
 // The stored form of a Timeline: a version byte, the frame time (1 byte), the frame count and the
@@ -12,13 +11,13 @@ import type { Timeline } from './timeline';
 const VERSION = 1;
 const HEADER_BYTES = 10;
 const MAX_RUN_FRAMES = 255;
-const DARK_CHANNEL = 0;
+const DARK_CHANNEL = Uint8Array.of(0);
 
 /** A byte times this is a word that holds it four times. */
 const EVERY_BYTE = 0x0101_0101;
 
-/** Fills `runs` with a channel's, the length in the low byte. It skips four frames at a time. */
-function findRuns(channel: Uint8Array, words: Int32Array, runs: Uint16Array): Uint16Array {
+/** A channel's runs, found by skipping four frames at a time. `words` and `runs` are scratch. */
+function findRuns(channel: Uint8Array, words: Int32Array, runs: Uint16Array): Uint8Array {
   const bytes = new Uint8Array(words.buffer);
   bytes.set(channel);
   bytes.fill(~channel[channel.length - 1], channel.length); // Another value ends the last run.
@@ -40,7 +39,7 @@ function findRuns(channel: Uint8Array, words: Int32Array, runs: Uint16Array): Ui
     }
     steadyWord = (byte * EVERY_BYTE) | 0;
   }
-  return runs.subarray(0, count);
+  return new Uint8Array(runs.slice(0, count).buffer);
 }
 
 /** Timelines never change, so each is packed once. */
@@ -53,17 +52,17 @@ export function* packingSteps(timeline: Timeline): Generator<void, Uint8Array> {
 
   const scratchWords = new Int32Array((timeline.frameCount >> 2) + 1);
   const scratchRuns = new Uint16Array(timeline.frameCount);
-  const deflater = new RunDeflater(timeline.frameCount);
   const pieces: Uint8Array[] = [];
+  // On Hermes level 1 is no quicker, and level 0 is ten times the size.
+  const deflater = new Deflate({ level: 2, mem: 4 }, (piece) => pieces.push(piece));
   let runBytes = 0;
-  for (const id of CHANNEL_IDS) {
+  for (const [index, id] of CHANNEL_IDS.entries()) {
     const bytes = timeline.channels.get(id);
-    const runs = bytes && findRuns(bytes, scratchWords, scratchRuns);
-    runBytes += runs ? runs.byteLength : 1;
-    pieces.push(runs ? deflater.addRuns(runs) : deflater.addByte(DARK_CHANNEL));
+    const runs = bytes ? findRuns(bytes, scratchWords, scratchRuns) : DARK_CHANNEL;
+    runBytes += runs.length;
+    deflater.push(runs, index === CHANNEL_IDS.length - 1);
     yield;
   }
-  pieces.push(deflater.finish());
 
   const packed = new Uint8Array(pieces.reduce((size, { length }) => size + length, HEADER_BYTES));
   const header = new DataView(packed.buffer);
