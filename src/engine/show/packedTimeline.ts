@@ -53,8 +53,8 @@ export function* packingSteps(timeline: Timeline): Generator<void, Uint8Array> {
   const scratchWords = new Int32Array((timeline.frameCount >> 2) + 1);
   const scratchRuns = new Uint16Array(timeline.frameCount);
   const pieces: Uint8Array[] = [];
-  // On Hermes level 1 is no quicker, and level 0 is ten times the size.
-  const deflater = new Deflate({ level: 2, mem: 4 }, (piece) => pieces.push(piece));
+  // The quickest level that compresses: without it a truck show is ten times the size.
+  const deflater = new Deflate({ level: 1, mem: 4 }, (piece) => pieces.push(piece));
   let runBytes = 0;
   for (const [index, id] of CHANNEL_IDS.entries()) {
     const bytes = timeline.channels.get(id);
