@@ -3,14 +3,10 @@ import { useLocales } from 'expo-localization';
 import { DarkTheme, Stack, ThemeProvider } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { observer } from 'mobx-react-lite';
-import { useEffect, useMemo, useState } from 'react';
-import { openApp, type App } from '@/core/app';
-import { problemOf, type Problem } from '@/core/failure';
+import { useMemo } from 'react';
+import type { Problem } from '@/core/failure';
 import { chooseLanguage, messagesIn } from '@/i18n/languages';
 import { MessagesContext, useMessages } from '@/i18n/useMessages';
-import { createMedia } from '@/platform/media/mediaEngine';
-import { openPlatform } from '@/platform/openPlatform';
-import { createFilmer } from '@/platform/video/filmer';
 import { DialogsProvider } from '@/ui/Dialogs';
 import { Emblem } from '@/ui/Emblem';
 import { FONTS } from '@/ui/fonts';
@@ -19,6 +15,7 @@ import { Screen } from '@/ui/Screen';
 import { colours } from '@/ui/theme';
 import { Crashed } from './Crashed';
 import { AppContext } from './useApp';
+import { useLaunch } from './useLaunch';
 import { useServices } from './useServices';
 
 const NAVIGATION_THEME = {
@@ -40,17 +37,8 @@ function Starting({ problem }: { readonly problem: Problem | undefined }) {
 
 export const AppRoot = observer(function AppRoot() {
   const [hasFonts, fontError] = useFonts(FONTS);
-  const [media] = useState(createMedia);
-  const [filmer] = useState(createFilmer);
-  const [{ app, problem }, setStart] = useState<{ app?: App; problem?: Problem }>({});
-
-  useEffect(() => {
-    const engines = { media: media.engine, video: filmer.renderer };
-    openPlatform(engines, () => setStart({ problem: { kind: 'open_elsewhere' } }))
-      .then(openApp)
-      .then((opened) => setStart({ app: opened }))
-      .catch((error: unknown) => setStart({ problem: problemOf(error) }));
-  }, [media, filmer]);
+  const { media, filmer, outcome } = useLaunch();
+  const { app, problem } = outcome.get();
   useServices(app);
 
   const deviceLanguages = useLocales().map(({ languageCode }) => languageCode);
