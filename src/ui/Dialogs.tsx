@@ -6,7 +6,7 @@ import { Button, type ButtonProps } from './Button';
 import { Sheet } from './Sheet';
 import { Column } from './Stack';
 import { Text } from './Text';
-import { colours, radius, space } from './theme';
+import { TITLE_BAR_HEIGHT, colours, radius, space } from './theme';
 
 interface Question<Answer> {
   readonly title: string;
@@ -51,7 +51,7 @@ function Toast({
     return () => clearTimeout(timer);
   }, [message, onDone]);
   return (
-    <View role="status" style={[styles.toast, { top: insets.top + space.m }]}>
+    <View role="status" style={[styles.toast, { top: insets.top + TITLE_BAR_HEIGHT }]}>
       <Text variant="label" isCentred>
         {message}
       </Text>

@@ -1,4 +1,4 @@
-import { useEffect, useId, type ReactNode } from 'react';
+import { useEffect, useId, useState, type ReactNode } from 'react';
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useMessages } from '@/i18n/useMessages';
@@ -15,6 +15,9 @@ interface Props {
   readonly children: ReactNode;
 }
 
+/** The second tap of a double one lands beside the sheet that the first opened. */
+const DOUBLE_TAP_MS = 500;
+
 const openSheets = new Set<string>();
 
 /** For shortcuts, which must not act on a screen that a sheet covers. */
@@ -25,6 +28,7 @@ export function Sheet({ title, onClose, children }: Props) {
   const t = useMessages();
   const isPhone = useLayout() === 'phone';
   const insets = useSafeAreaInsets();
+  const [openedAtMs] = useState(Date.now);
   const id = useId();
   useEffect(() => {
     openSheets.add(id);
@@ -36,7 +40,9 @@ export function Sheet({ title, onClose, children }: Props) {
         <View
           style={StyleSheet.absoluteFill}
           onStartShouldSetResponder={() => true}
-          onResponderRelease={onClose}
+          onResponderRelease={() => {
+            if (Date.now() - openedAtMs > DOUBLE_TAP_MS) onClose();
+          }}
         />
         <View
           style={[

@@ -40,6 +40,8 @@ export const radius = { s: 6, m: 12, l: 20, round: 999 } as const;
 /** The least that a thumb can hit. */
 export const TOUCH_SIZE = 44;
 
+export const TITLE_BAR_HEIGHT = 64;
+
 export const typeScale = {
   display: { fontFamily: 'BarlowSemiCondensed_600SemiBold', fontSize: 34, lineHeight: 40 },
   title: { fontFamily: 'BarlowSemiCondensed_600SemiBold', fontSize: 23, lineHeight: 28 },

@@ -6,7 +6,7 @@ import { windowControls } from '@/platform/windowControls';
 import { IconButton } from '@/ui/Button';
 import { Column, Row } from '@/ui/Stack';
 import { Hint, Text } from '@/ui/Text';
-import { space } from '@/ui/theme';
+import { TITLE_BAR_HEIGHT, space } from '@/ui/theme';
 import { goBack } from './navigation';
 
 export function usePageTitle(title: string): void {
@@ -60,6 +60,6 @@ export function Header({ parentPath, ...bar }: TitleBarProps & { readonly parent
 }
 
 const styles = StyleSheet.create({
-  bar: { minHeight: 64, paddingHorizontal: space.s, paddingVertical: space.xs },
+  bar: { minHeight: TITLE_BAR_HEIGHT, paddingHorizontal: space.s, paddingVertical: space.xs },
   indented: { paddingLeft: space.xl },
 });
