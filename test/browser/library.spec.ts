@@ -81,7 +81,11 @@ test('Setup remembers the car, refuses a bad seed or time, and trims a stored sh
     'aria-valuetext',
     '0:20.0',
   );
-  await app.field('Start').fill('0:04');
+  await app.button('Apply').click();
+  await expect(page.getByRole('dialog')).toContainText('Type a time from 0:03.0 to 0:20.0');
+  await app.button('OK').click();
+  await app.field('End').fill('5');
+  await app.field('Start').fill('0:04'); // Too late, until the end moves.
   await app.field('End').fill('14,0');
   await page.getByRole('radio', { name: 'Half tempo' }).click();
   await expect(app.text('60 BPM')).toBeVisible();
@@ -99,6 +103,7 @@ test('Setup remembers the car, refuses a bad seed or time, and trims a stored sh
   await app.toLibrary();
   await app.importSong();
   await expect(page.getByRole('radio', { name: 'Cybertruck' })).toBeChecked();
+  await expect(app.field('Title')).toHaveValue('Night Drive (2)');
 });
 
 test('an existing sequence outlasts a wrong song and is re-exported as it is, and a failing one is explained', async ({
@@ -185,6 +190,21 @@ test('a backup restores the library in another browser', async ({ app, page, bro
   await other.toLibrary();
   await expect(other.button(/^Night Drive/)).toBeVisible();
   await other.page.close();
+});
+
+test('Back can be pressed twice running, and the browser’s own works after a reload', async ({
+  app,
+  page,
+}) => {
+  await app.button('Settings').click();
+  await app.button(/^Help /).click();
+  await app.text('Lamp test').first().waitFor();
+  await app.button('Back').dblclick({ delay: 100 });
+  await app.button('Help').click();
+  await page.reload();
+  await app.button('Back').waitFor();
+  await page.goBack();
+  await expect(app.button('New Show')).toBeVisible();
 });
 
 test('a second tab says so, and takes over when the first closes', async ({

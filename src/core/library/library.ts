@@ -91,11 +91,17 @@ export class Library {
     return show.id;
   }
 
+  /** The title itself, or with a number where a show has it already. */
+  unusedTitle(title: string): string {
+    const taken = new Set(this.entries.map(({ show }) => show.title));
+    return taken.has(title) ? titleOfCopy(title, taken) : title;
+  }
+
   duplicate(id: string): Promise<void> {
     return this.shelf.commit(async (read) => {
       const { show, content } = (await read(id)) ?? {};
       if (!show || !content) return {};
-      const title = titleOfCopy(show.title, new Set(this.entries.map((entry) => entry.show.title)));
+      const title = this.unusedTitle(show.title);
       return { shows: [{ show: { ...show, ...this.reviser.freshFields(title) }, content }] };
     });
   }

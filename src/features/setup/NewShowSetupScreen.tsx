@@ -24,7 +24,7 @@ function LengthWarning({ sequence, song }: Draft) {
 
 export function NewShowSetupScreen() {
   const t = useMessages();
-  const { newShow, preferences, platform, viewer } = useApp();
+  const { library, newShow, preferences, platform, viewer } = useApp();
   const [{ state, initial }] = useState(() => ({
     state: newShow.state,
     initial: {
@@ -49,7 +49,7 @@ export function NewShowSetupScreen() {
       <SetupForm
         analysis={draft.analysis}
         initial={initial}
-        initialTitle={draft.song.title}
+        initialTitle={library.unusedTitle(draft.song.title)}
         isGenerated={!draft.sequence}
         submitLabel={draft.sequence ? t.setup.openShow : t.setup.generate}
         onSubmit={create}

@@ -13,9 +13,11 @@ import { Columns, Page } from '@/ui/Screen';
 import { useApp } from '../shell/useApp';
 import { useSingleAttempt } from '../shell/useAttempt';
 import { CarPicker } from './CarPicker';
-import { IntensitySlider, MovingParts, SeedField, SongTiming, type ControlProps } from './controls';
+import { IntensitySlider, MovingParts, SeedField, SongPace, type ControlProps } from './controls';
 import { TitleField } from './TitleField';
+import { TrimControl } from './TrimControl';
 import { useAskBeforeLeaving } from './useAskBeforeLeaving';
+import { useTrimEdges } from './useTrimEdges';
 
 interface Props {
   readonly analysis: Analysis;
@@ -53,14 +55,22 @@ export function SetupForm({
     settings,
     change: (changes) => setSettings((before) => ({ ...before, ...changes })),
   };
+  const edges = useTrimEdges(analysis.durationMs, settings.trim, (trim) =>
+    control.change({ trim }),
+  );
 
   const seed = parseWholeNumber(seedText) ?? Infinity;
   const seedError = seed > MAX_SEED ? t.setup.seedWrong(MAX_SEED) : undefined;
+  const titleError = title === undefined || tidyTitle(title) ? undefined : t.setup.titleMissing;
   const submit = async () => {
+    const fields = [
+      { label: t.setup.seed, error: seedError },
+      { label: t.setup.showTitle, error: titleError },
+      edges.start.field,
+      edges.end.field,
+    ];
     // The field may have scrolled out of sight, so a dimmed button would not say what is wrong.
-    if (seedError) return ask({ title: t.setup.seed, message: seedError });
-    if (title !== undefined && !tidyTitle(title))
-      return ask({ title: t.setup.showTitle, message: t.setup.titleMissing });
+    for (const { label, error } of fields) if (error) return ask({ title: label, message: error });
     setSubmitted(choices);
     await preferences.set({ carModel: settings.carModel });
     return onSubmit({ ...settings, seed }, title ?? '');
@@ -108,7 +118,8 @@ export function SetupForm({
             <Group title={t.setup.song}>
               <Card>
                 {titleField}
-                <SongTiming analysis={analysis} {...control} />
+                <SongPace analysis={analysis} {...control} />
+                <TrimControl analysis={analysis} {...edges} />
               </Card>
             </Group>
           </>

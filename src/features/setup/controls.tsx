@@ -18,7 +18,6 @@ import { Slider } from '@/ui/Slider';
 import { TextField } from '@/ui/TextField';
 import { useApp } from '../shell/useApp';
 import { SongFacts } from '../show/SongFacts';
-import { TrimControl } from './TrimControl';
 
 export interface ControlProps {
   readonly settings: ShowSettings;
@@ -47,7 +46,7 @@ export function MovingParts({ settings: { carModel, closures }, change }: Contro
   );
 }
 
-export function SongTiming({
+export function SongPace({
   analysis,
   settings: { tempoFeel, trim },
   change,
@@ -69,7 +68,6 @@ export function SongTiming({
           onChoose={(feel) => change({ tempoFeel: feel })}
         />
       )}
-      <TrimControl analysis={analysis} trim={trim} onChange={(span) => change({ trim: span })} />
     </>
   );
 }
