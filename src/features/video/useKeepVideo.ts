@@ -5,7 +5,6 @@ import useLatestCallback from 'use-latest-callback';
 import { useMessages } from '@/i18n/useMessages';
 import { guardLeaving } from '@/platform/video/guardLeaving';
 import { useDialogs } from '@/ui/Dialogs';
-import { goBack } from '../shell/navigation';
 import { useApp } from '../shell/useApp';
 
 /** Gives up the video and then does `next`. If that would lose it, the user is asked first. */
@@ -37,7 +36,7 @@ export function useKeepVideo(): void {
     () =>
       guardLeaving(
         () => videoMaker.wouldLoseVideo,
-        () => void discard(goBack),
+        (leave) => void discard(leave),
       ),
     [videoMaker, discard],
   );

@@ -7,5 +7,11 @@ export interface Filmer {
   readonly Host: ComponentType;
 }
 
-/** Covers the ways out that the router is not asked about, while `isNeeded`. Gives its stop. */
-export type GuardLeaving = (isNeeded: () => boolean, onBack: () => void) => () => void;
+/**
+ * While `isNeeded`, holds the ways out that the router is not asked about. `leave` goes on to where
+ * the user was heading. Gives a function that ends the guard.
+ */
+export type GuardLeaving = (
+  isNeeded: () => boolean,
+  onHeld: (leave: () => void) => void,
+) => () => void;

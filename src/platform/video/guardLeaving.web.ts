@@ -1,18 +1,20 @@
 import type { GuardLeaving } from './contracts';
 
-/** The browser asks before the tab closes. Its Back button can be held only by the Navigation API. */
-export const guardLeaving: GuardLeaving = (isNeeded, onBack) => {
+/** The browser asks before the tab closes. Back and Forward can be held only by the Navigation API. */
+export const guardLeaving: GuardLeaving = (isNeeded, onHeld) => {
   const guarding = new AbortController();
   const { signal } = guarding;
   const holdTab = (event: BeforeUnloadEvent) => {
     if (isNeeded()) event.preventDefault();
   };
-  const holdBack = (event: NavigateEvent) => {
+  const holdHistory = (event: NavigateEvent) => {
     if (!isNeeded() || event.navigationType !== 'traverse' || !event.cancelable) return;
     event.preventDefault();
-    onBack();
+    const { key } = event.destination;
+    onHeld(() => window.navigation.traverseTo(key));
   };
   window.addEventListener('beforeunload', holdTab, { signal });
-  if ('navigation' in window) window.navigation.addEventListener('navigate', holdBack, { signal });
+  if ('navigation' in window)
+    window.navigation.addEventListener('navigate', holdHistory, { signal });
   return () => guarding.abort();
 };
