@@ -212,6 +212,7 @@ test.describe('a frame', () => {
     ]);
     const scene = sceneOf({ counts: { x: 2, truck: 1 }, layout: 'circle', washDelayMs: 2_000 });
     const { live, pictureAfter } = await mount(other, show, scene);
+    expect(await live.evaluate(({ stage }) => stage['renderer'].gpu.isEmulated)).toBe(false);
     const withGpu = await pictureAfter(() =>
       live.evaluate(({ clock }) => clock.relay({ ...clock.read(), positionMs: 15_000 })),
     );
