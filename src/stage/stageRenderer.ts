@@ -7,8 +7,8 @@ import type { Shot } from './camera/shot';
 import { FilmCamera } from './film/filmCamera';
 import { Formation } from './fleet/formation';
 import { Garage } from './fleet/garage';
+import { latest } from './latest';
 import { detailFor, type Quality, type Size } from './quality';
-import { latest } from './remembered';
 import { Gpu } from './render/gpu';
 import { Painter, type Band } from './render/painter';
 

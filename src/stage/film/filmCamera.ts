@@ -1,6 +1,7 @@
 import type { Filming, SimulatedShow } from '@/core/ports/stage';
 import { BODIES, type CarModel } from '@/engine/cars/bodies';
 import { clamp, lastIndexAtOrBefore } from '@/engine/math/numbers';
+import { remembered } from '@/engine/math/remembered';
 import { lengthMs, type Span } from '@/engine/math/time';
 import type { Simulator } from '@/engine/simulation/simulator';
 import { VIDEO_FORMATS, type VideoAspect } from '@/engine/video/format';
@@ -10,7 +11,7 @@ import type { View } from '../camera/framing';
 import { RADIANS_PER_DEGREE, type Shot } from '../camera/shot';
 import type { Formation } from '../fleet/formation';
 import type { Placement } from '../fleet/layout';
-import { latest, remembered } from '../remembered';
+import { latest } from '../latest';
 import { compose } from './composition';
 import { movementsOf } from './movements';
 import { SHOT_LISTS, type Subject } from './shotList';

@@ -1,8 +1,8 @@
 import { BODIES, type CarModel } from '@/engine/cars/bodies';
 import { CHANNEL_NUMBERS } from '@/engine/cars/channels';
+import { remembered } from '@/engine/math/remembered';
 import { buildCarMesh } from '../cars/buildCarMesh';
 import type { CarMesh, MeshDetail } from '../cars/carMesh';
-import { remembered } from '../remembered';
 import { lightSourcesOf, type LightSource } from './lightSources';
 import { outlineOf, type Outline } from './outline';
 

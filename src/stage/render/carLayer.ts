@@ -16,11 +16,11 @@ import {
 } from 'three';
 import { BODIES, CAR_MODELS, type CarModel } from '@/engine/cars/bodies';
 import type { ChannelId } from '@/engine/cars/channels';
+import { remembered } from '@/engine/math/remembered';
 import type { MeshDetail } from '../cars/carMesh';
 import type { StagedCar } from '../fleet/formation';
 import type { Garage } from '../fleet/garage';
 import type { Size } from '../quality';
-import { remembered } from '../remembered';
 import { glossShader, mattShader } from '../shaders/car';
 import { COVERED_ALPHA } from '../shaders/common';
 import { MIRROR_HEIGHT } from '../shaders/floor';

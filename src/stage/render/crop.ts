@@ -7,7 +7,7 @@ export const WHOLE_PICTURE = new Box2(new Vector2(0, 0), new Vector2(1, 1));
 /** A target is made anew whenever its size changes, so its edges move in about this many steps. */
 const STEPS = 32;
 
-/** Even, so that a target of half the size lines up. A step is spared, to leave an empty border. */
+/** A start and a length in pixels. The border stays empty, since reads beyond the edge repeat it. */
 function span(from: number, to: number, step: number, length: number): [number, number] {
   const border = step / 4;
   const start = clamp(step * Math.floor((from * length - border) / step), 0, length - 1);
@@ -23,6 +23,7 @@ export class Crop {
   constructor(readonly target: WebGLRenderTarget) {}
 
   fit({ min, max }: Box2, picture: Size): void {
+    // Even, so that a target of half the size lines up.
     const step = 2 * Math.ceil(Math.sqrt(picture.width * picture.height) / STEPS / 2);
     const [left, width] = span(min.x, max.x, step, picture.width);
     const [bottom, height] = span(min.y, max.y, step, picture.height);

@@ -1,11 +1,11 @@
 import { Box2, Matrix4, Vector2 } from 'three';
 import type { CarModel } from '@/engine/cars/bodies';
 import { clamp, range } from '@/engine/math/numbers';
+import { remembered } from '@/engine/math/remembered';
 import type { CarGeometry } from '../cars/carMesh';
 import type { StagedCar } from '../fleet/formation';
 import { POSE_FLOATS } from '../fleet/joints';
 import { resized, scaleToFit, type Size } from '../quality';
-import { remembered } from '../remembered';
 import type { CarPart } from './carParts';
 import { DepthMap, type Points } from './depthMap';
 

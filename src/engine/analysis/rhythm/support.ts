@@ -61,8 +61,8 @@ export function supportedRuns(pulses: readonly Tick[][], isSilent: SilenceTest):
   const runs = stretches.map(({ run }) => run);
   const isConvincing = ({ run, evidence }: Stretch) =>
     evidence >= CONVINCING.evidence && run[run.length - 1] - run[0] >= CONVINCING.frames;
-  const fillSong = runs.flat().length >= FILLING_SHARE * pulses.flat().length;
-  return fillSong || stretches.some(isConvincing) ? runs : [];
+  const isMostOfSong = runs.flat().length >= FILLING_SHARE * pulses.flat().length;
+  return isMostOfSong || stretches.some(isConvincing) ? runs : [];
 }
 
 interface Stretch {

@@ -19,6 +19,10 @@ const KIND_LIFT: Record<SectionKind, number> = {
 };
 /** Smaller differences in weight than this are not stretched into contrast. */
 const MIN_WEIGHT_SPREAD = 0.2;
+/** The song's median phrase stands below half way, which leaves more room above it than below. */
+const MEDIAN_STANDING = 0.38;
+/** What a phrase earns by its standing among the others, and by its share of a heavy one's weight. */
+const POWER_FROM = { standing: 0.68, share: 0.22 };
 
 /** A loud refrain is bigger than this, and in a song that has one, nothing else is. */
 const REFRAIN_POWER = 0.6;
@@ -42,8 +46,8 @@ export function powerScale(
   const hasRefrain = sections.some(({ kind }) => isRefrain(kind));
   return (weight, kind) => {
     const share = Math.min(1, weight / heavy);
-    const standing = clamp(0.38 + (weight - middle) / spread, 0, 1);
-    const power = 0.68 * standing + 0.22 * share + KIND_LIFT[kind];
+    const standing = clamp(MEDIAN_STANDING + (weight - middle) / spread, 0, 1);
+    const power = POWER_FROM.standing * standing + POWER_FROM.share * share + KIND_LIFT[kind];
     if (isRefrain(kind)) return Math.max(power, (REFRAIN_POWER + KIND_LIFT[kind]) * share);
     return hasRefrain ? Math.min(power, REFRAIN_POWER) : power;
   };

@@ -31,7 +31,7 @@ export function directionOf({ song, manner, passage, looks }: Scene, index: numb
   return { song, manner, power, palette, variation, sparesBeams, colours, isReversed };
 }
 
-/** The cues of one section. They depend on no other section's, so one can be drawn again alone. */
+/** The cues of one section, with its way in and its lead into the next. */
 export function passageCues(scene: Scene, random: Random): Cue[] {
   const { song, passage, before, next, looks } = scene;
   const lit = { startMs: passage.startMs, endMs: litUntilMs(passage, next) };

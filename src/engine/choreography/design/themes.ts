@@ -1,6 +1,6 @@
 import { MAX_SEED, type Random } from '../../math/random';
+import { remembering } from '../../math/remembered';
 import type { Mood } from '../patterns/pattern';
-import { remembering } from '../remembering';
 import type { LampChoice, Palette } from '../rig/lineup';
 import type { Cue } from '../score';
 import type { Dealer } from './dealer';
@@ -40,7 +40,7 @@ const SCHEME_PLACES: Record<Mood, readonly number[]> = {
   peak: [2, 1],
 };
 
-/** Soft music is always thin, a groove only in its answer, and the strongest only in its departure. */
+/** Every departure rests part of the car. So do the answer of a groove, and all of soft music. */
 function newTheme(
   mood: Mood,
   palette: Palette,

@@ -1,9 +1,9 @@
 import type { PixelId } from '../../cars/channels';
 import type { BarProfile } from '../../cars/profiles';
 import { clamp } from '../../math/numbers';
+import { remembering } from '../../math/remembered';
 import { WHOLE_BAR } from '../patterns/bars';
 import type { BarShape, BarStroke, Glide } from '../patterns/pattern';
-import { remembering } from '../remembering';
 import { glideTrack, paintGlide } from './glides';
 import type { Placed } from './strokes';
 import type { TrackEvent } from './track';

@@ -1,5 +1,6 @@
 import type { ChannelId, ClosureId } from '../../cars/channels';
 import type { CarBody } from '../../cars/profiles';
+import { remembered } from '../../math/remembered';
 import { CLOSURE_BYTES } from '../../show/commands';
 import { endOfRun } from '../../show/runs';
 import type { Timeline } from '../../show/timeline';
@@ -22,10 +23,9 @@ const ACTION_BYTES: Record<ClosureMove['action'], number> = {
 function paintClosures(moves: readonly ClosureMove[], frameCount: number) {
   const channels = new Map<ClosureId, Uint8Array>();
   for (const { closureId, action, startMs, endMs } of moves) {
-    const bytes = channels.get(closureId) ?? new Uint8Array(frameCount);
+    const bytes = remembered(channels, closureId, () => new Uint8Array(frameCount));
     // Rounding up keeps a move inside the section that it starts with.
     bytes.fill(ACTION_BYTES[action], Math.ceil(startMs / FRAME_MS), Math.ceil(endMs / FRAME_MS));
-    channels.set(closureId, bytes);
   }
   return channels;
 }

@@ -1,5 +1,5 @@
+import { remembered, remembering } from '../../math/remembered';
 import type { LampStroke } from '../patterns/pattern';
-import { remembering } from '../remembering';
 import type { Group } from '../rig/circuits';
 import { lineupOf, voicesOf, type Voice } from '../rig/lineup';
 import type { Cue } from '../score';
@@ -24,8 +24,6 @@ export function createVoicings(): (cue: Cue) => Voicing {
   const known = new Map<string, Voicing>();
   return (cue) => {
     const key = [cue.palette, cue.variation, cue.sparesBeams, cue.restingEnd].join();
-    const voicing = known.get(key) ?? voicingOf(cue);
-    known.set(key, voicing);
-    return voicing;
+    return remembered(known, key, () => voicingOf(cue));
   };
 }

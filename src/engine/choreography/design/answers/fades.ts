@@ -9,6 +9,16 @@ import { cueOnce, type Direction } from '../cues';
 const SOUNDING_SHARE = 0.5;
 const MIN_BREATH_MS = 1_400;
 const MAX_BREATH_MS = 7_000;
+/** In free time a struck step lasts until the next, but its light is spent after this much of it. */
+const STRUCK_LIT_SHARE = 0.7;
+
+/** A long sound breathes twice with the whole car, and then once on each side. */
+const BREATHS = [
+  { pattern: 'breathe', swapsSides: false },
+  { pattern: 'breathe', swapsSides: false },
+  { pattern: 'sway', swapsSides: false },
+  { pattern: 'sway', swapsSides: true },
+] as const;
 
 /** What is left of a span outside the others, which are in order of their starts. */
 function gapsIn(span: Span, others: readonly Span[]): Span[] {
@@ -23,8 +33,8 @@ function gapsIn(span: Span, others: readonly Span[]): Span[] {
 
 function restsIn(phrase: Phrase, cues: readonly Cue[]): Span[] {
   const lit = cues.flatMap(({ pattern, steps }) => {
-    // In free time a struck step lasts until the next, but its light is spent well before.
-    const litShare = phrase.groove || pattern === 'chord' || pattern === 'swell' ? 1 : 0.7;
+    const isHeld = pattern === 'chord' || pattern === 'swell';
+    const litShare = phrase.groove || isHeld ? 1 : STRUCK_LIT_SHARE;
     return steps.map((step) => ({
       startMs: step.atMs,
       endMs: step.atMs + Math.round(litShare * step.lengthMs),
@@ -37,8 +47,9 @@ function restsIn(phrase: Phrase, cues: readonly Cue[]): Span[] {
 function breaths(rest: Span, direction: Direction): Cue[] {
   const count = Math.ceil(lengthMs(rest) / MAX_BREATH_MS);
   return equalParts(rest, count).map((span, index) => {
-    const isReversed = direction.isReversed !== (index % 4 === 3);
-    return cueOnce(index % 4 < 2 ? 'breathe' : 'sway', 'lead', span, { ...direction, isReversed });
+    const { pattern, swapsSides } = BREATHS[index % BREATHS.length];
+    const isReversed = direction.isReversed !== swapsSides;
+    return cueOnce(pattern, 'lead', span, { ...direction, isReversed });
   });
 }
 
