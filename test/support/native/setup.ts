@@ -42,3 +42,9 @@ jest.mock('react-native/Libraries/Core/Devtools/getDevServer', () => ({
   default: () => ({ url: 'http://localhost/' }),
 }));
 jest.mock('@expo/devtools', () => ({ getDevToolsPluginClientAsync: () => new Promise(() => {}) }));
+
+// A closed app's timers, such as its wait for the web view, end with it and must not hold Jest open.
+const startTimer = setTimeout;
+Object.assign(globalThis, {
+  setTimeout: (...timer: Parameters<typeof setTimeout>) => startTimer(...timer).unref(),
+});
