@@ -1,4 +1,6 @@
-import { createContext, use, useEffect, useMemo, useState, type ReactNode } from 'react';
+import { action, observable, type IObservableArray } from 'mobx';
+import { observer } from 'mobx-react-lite';
+import { createContext, use, useEffect, useId, useMemo, useState, type ReactNode } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useMessages } from '@/i18n/useMessages';
@@ -26,15 +28,32 @@ interface Dialogs {
   readonly toast: (message: string) => void;
 }
 
-type OpenQuestion = Question<unknown> & { readonly settle: (answer: never) => void };
+type OpenQuestion = Question<unknown> & {
+  readonly askerId: string;
+  readonly settle: (answer: never) => void;
+};
+
+interface Host extends Pick<Dialogs, 'toast'> {
+  readonly open: (question: OpenQuestion) => void;
+  readonly withdrawChoices: (askerId: string) => void;
+}
 
 const TOAST_MS = 4_000;
-const DialogsContext = createContext<Dialogs | null>(null);
+const DialogsContext = createContext<Host | null>(null);
 
+/** A browser's Back leaves a screen from under its question, which then counts as backed out of. */
 export function useDialogs(): Dialogs {
-  const dialogs = use(DialogsContext);
-  if (!dialogs) throw new Error('useDialogs needs a DialogsProvider above it');
-  return dialogs;
+  const host = use(DialogsContext);
+  if (!host) throw new Error('useDialogs needs a DialogsProvider above it');
+  const askerId = useId();
+  useEffect(() => () => host.withdrawChoices(askerId), [host, askerId]);
+  return useMemo(
+    () => ({
+      ask: (asked) => new Promise((settle) => host.open({ ...asked, askerId, settle })),
+      toast: host.toast,
+    }),
+    [host, askerId],
+  );
 }
 
 function Toast({
@@ -59,26 +78,37 @@ function Toast({
   );
 }
 
-export function DialogsProvider({ children }: { readonly children: ReactNode }) {
+const close = action(
+  (questions: IObservableArray<OpenQuestion>, question: OpenQuestion, answer?: unknown) => {
+    questions.remove(question);
+    question.settle(answer as never);
+  },
+);
+
+export const DialogsProvider = observer(function DialogsProvider({
+  children,
+}: {
+  readonly children: ReactNode;
+}) {
   const t = useMessages();
-  const [questions, setQuestions] = useState<readonly OpenQuestion[]>([]);
+  const [questions] = useState(() => observable.array<OpenQuestion>([], { deep: false }));
   const [message, toast] = useState<string | null>(null);
-  const dialogs = useMemo<Dialogs>(
+  const host = useMemo<Host>(
     () => ({
-      ask: (asked) =>
-        new Promise((settle) => setQuestions((open) => [...open, { ...asked, settle }])),
+      open: action((question) => void questions.push(question)),
+      withdrawChoices(askerId) {
+        for (const question of questions.filter((open) => open.answers && open.askerId === askerId))
+          close(questions, question);
+      },
       toast,
     }),
-    [],
+    [questions],
   );
 
   const question = questions.at(0);
-  const answer = (value?: unknown) => {
-    setQuestions((open) => open.filter((other) => other !== question));
-    question?.settle(value as never);
-  };
+  const answer = (value?: unknown) => question && close(questions, question, value);
   return (
-    <DialogsContext value={dialogs}>
+    <DialogsContext value={host}>
       {children}
       {message && <Toast message={message} onDone={toast} />}
       {question && (
@@ -98,7 +128,7 @@ export function DialogsProvider({ children }: { readonly children: ReactNode }) 
       )}
     </DialogsContext>
   );
-}
+});
 
 const styles = StyleSheet.create({
   toast: {

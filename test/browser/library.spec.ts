@@ -147,11 +147,18 @@ test('an existing sequence outlasts a wrong song and is re-exported as it is, an
   await expect(app.button('Save to drive')).toHaveCount(0);
 });
 
-test('the lamp test exports free, and replacing it on the drive asks first', async ({ app }) => {
+test('the lamp test exports free, and replacing it on the drive asks first', async ({
+  app,
+  page,
+}) => {
   await app.button('Help').click();
   await app.button(/^Lamp test/).click();
   await app.saveToDrive('USB', /fseq$/);
   await app.button('Export again').click();
+  await app.button('Save to drive').click();
+  await page.getByRole('dialog').waitFor();
+  await page.goBack(); // The question goes with its screen.
+  await app.button('Export').click();
   await app.button('Save to drive').click();
   await app.button('Add as “Lamp-test”').click();
   await app.text('Lamp-test.fseq').waitFor();
