@@ -21,10 +21,11 @@ let lastPress: Press | undefined;
 
 /** The user pressed the same thing again, such as the next screen's Back, or moved to another. */
 function isMeant(second: Press, first: Press | undefined): boolean {
+  if (second.controlId === first?.controlId) return true;
   if (!first || second.atMs - first.atMs > MAX_DOUBLE_CLICK_MS) return false;
   const hasSameLabel = second.label !== undefined && second.label === first.label;
   const distance = Math.hypot(second.pageX - first.pageX, second.pageY - first.pageY);
-  return second.controlId === first.controlId || hasSameLabel || distance > TOUCH_SIZE / 2;
+  return hasSameLabel || distance > TOUCH_SIZE / 2;
 }
 
 /**
@@ -37,9 +38,9 @@ export function useDeliberatePress(
 ): (event?: PressEvent) => void {
   const controlId = useId();
   return (event) => {
-    const { detail, pageX = 0, pageY = 0 } = event?.nativeEvent ?? {};
+    const { detail = 1, pageX = 0, pageY = 0 } = event?.nativeEvent ?? {};
     const press = { controlId, label, atMs: Date.now(), pageX, pageY };
-    if (detail === 2 && !isMeant(press, lastPress)) return;
+    if (detail > 1 && !isMeant(press, lastPress)) return;
     lastPress = press;
     onPress();
   };

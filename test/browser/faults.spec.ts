@@ -72,8 +72,10 @@ test('a double tap on Export, going back mid-export and a drive pulled out leave
   await app.makeShow();
   await app.button('Export').click();
   await app.button('Download as zip').hover();
-  await page.mouse.down({ clickCount: 2 });
-  await page.mouse.up({ clickCount: 2 });
+  for (const clickCount of [2, 3]) {
+    await page.mouse.down({ clickCount });
+    await page.mouse.up({ clickCount });
+  }
 
   const releaseWorkers = await app.holdWorkers();
   await app.button('Save to drive').click();

@@ -89,7 +89,8 @@ test('Setup remembers the car, refuses a bad seed or time, and trims a stored sh
   await app.field('End').fill('14,0');
   await page.getByRole('radio', { name: 'Half tempo' }).click();
   await expect(app.text('60 BPM')).toBeVisible();
-  await app.button('Back').click();
+  await page.clock.setFixedTime(Date.now()); // However slow the machine, the two clicks are quick.
+  await app.button('Back').dblclick();
   await app.button('Cancel').click(); // It asks before the choices are lost.
   await app.button('Apply').click();
   await app.text('Cybertruck · Seed 1234').waitFor();
