@@ -49,7 +49,8 @@ export function stopIfCancelled(signal: AbortSignal | undefined): void {
 
 // Browsers, Android, iOS and SQLite each say it in their own words, and only some give a code.
 // To SQLite in a browser, a write that the quota cuts short is an I/O error.
-const OUT_OF_SPACE = /quota|ENOSPC|no space left|enough space|out of space|disk is full|disk I\/O error/i;
+const OUT_OF_SPACE =
+  /quota|ENOSPC|no space left|enough space|out of space|disk is full|disk I\/O error/i;
 
 /** What an error from a file system or the database means to the user. */
 export function writeFailure(error: unknown): Failure {
