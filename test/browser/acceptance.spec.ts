@@ -207,6 +207,9 @@ test.describe('on a tablet', () => {
   }) => {
     await app.button('Fleet').click();
     await app.button('Present').click();
+    await app.button('Play the show').waitFor();
+    await page.goBack();
+    await app.button('Present').click();
     await app.button('Play the show').click();
     const stage = page.locator('canvas');
     await expect

@@ -31,7 +31,8 @@ export const PresentationScreen = observer(function PresentationScreen({ show }:
   usePageTitle(useShowTitle(show));
   useScreenAwake();
 
-  const hasLeft = useRef(false); // Escape arrives both as a key and as the end of full screen.
+  // Escape arrives both as a key and as the end of full screen, and leaving declines the notice.
+  const hasLeft = useRef(false);
   const leave = useLatestCallback(() => {
     if (!hasLeft.current) goBack(showPath(show.id, 'fleet'));
     hasLeft.current = true;
@@ -42,6 +43,7 @@ export const PresentationScreen = observer(function PresentationScreen({ show }:
   useKeys({ Escape: leave });
 
   useEffect(() => {
+    hasLeft.current = false;
     const exitFullScreen = windowControls.enterFullScreen(leave);
     const watch = AppState.addEventListener('change', (state) => {
       if (state === 'active') start();
@@ -50,6 +52,7 @@ export const PresentationScreen = observer(function PresentationScreen({ show }:
     playback.seek(0);
     start();
     return () => {
+      hasLeft.current = true;
       watch.remove();
       exitFullScreen();
       playback.setLoop(null);
