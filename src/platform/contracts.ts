@@ -18,6 +18,8 @@ export interface WindowControls {
   watchDrops(handlers: { onHover(isOver: boolean): void; onDrop(files: PickedFile[]): void }): Stop;
   /** Reports keys that no field or control has a use for. The handler says whether it took the key. */
   watchKeys(onKey: (press: KeyPress) => boolean): Stop;
+  /** Holds the ways out that the router is not asked about. `leave` goes on to where the user was heading. */
+  holdLeaving(onHeld: (leave: () => void) => void): Stop;
   describe(page: { title: string; language: string }): void;
 }
 

@@ -6,5 +6,6 @@ export const windowControls: WindowControls = {
   enterFullScreen: () => nothing,
   watchDrops: () => nothing,
   watchKeys: () => nothing,
+  holdLeaving: () => nothing,
   describe: nothing,
 };

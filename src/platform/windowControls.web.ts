@@ -66,6 +66,22 @@ export const windowControls: WindowControls = {
       },
     }),
 
+  // The browser asks before the tab closes. Back and Forward can be held only by the Navigation API.
+  holdLeaving(onHeld) {
+    const holding = new AbortController();
+    const { signal } = holding;
+    const holdHistory = (event: NavigateEvent) => {
+      if (event.navigationType !== 'traverse' || !event.cancelable) return;
+      event.preventDefault();
+      const { key } = event.destination;
+      onHeld(() => window.navigation.traverseTo(key));
+    };
+    window.addEventListener('beforeunload', (event) => event.preventDefault(), { signal });
+    if ('navigation' in window)
+      window.navigation.addEventListener('navigate', holdHistory, { signal });
+    return () => holding.abort();
+  },
+
   describe({ title, language }) {
     document.title = title;
     document.documentElement.lang = language;

@@ -24,6 +24,8 @@ interface Question<Answer> {
 interface Dialogs {
   /** Gives undefined when the user backs out. */
   readonly ask: <const Answer>(question: Question<Answer>) => Promise<Answer | undefined>;
+  /** Asks before something is lost. `label` is the answer that goes ahead. */
+  readonly confirmLoss: (words: Record<'title' | 'message' | 'label', string>) => Promise<boolean>;
   /** Confirms in passing that something worked. */
   readonly toast: (message: string) => void;
 }
@@ -47,13 +49,16 @@ export function useDialogs(): Dialogs {
   if (!host) throw new Error('useDialogs needs a DialogsProvider above it');
   const askerId = useId();
   useEffect(() => () => host.withdrawChoices(askerId), [host, askerId]);
-  return useMemo(
-    () => ({
-      ask: (asked) => new Promise((settle) => host.open({ ...asked, askerId, settle })),
+  return useMemo(() => {
+    const ask: Dialogs['ask'] = (asked) =>
+      new Promise((settle) => host.open({ ...asked, askerId, settle }));
+    return {
+      ask,
+      confirmLoss: async ({ label, ...words }) =>
+        (await ask({ ...words, answers: [{ value: true, label, look: 'danger' }] })) ?? false,
       toast: host.toast,
-    }),
-    [host, askerId],
-  );
+    };
+  }, [host, askerId]);
 }
 
 function Toast({

@@ -92,6 +92,8 @@ test('Setup remembers the car, refuses a bad seed or time, and trims a stored sh
   await page.clock.setFixedTime(Date.now()); // However slow the machine, the two clicks are quick.
   await app.button('Back').dblclick();
   await app.button('Cancel').click(); // It asks before the choices are lost.
+  await page.evaluate('history.back()');
+  await app.button('Cancel').click();
   await app.button('Apply').click();
   await app.text('Cybertruck · Seed 1234').waitFor();
 

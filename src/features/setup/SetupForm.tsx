@@ -11,12 +11,12 @@ import { Card, Group } from '@/ui/Card';
 import { useDialogs } from '@/ui/Dialogs';
 import { Columns, Page } from '@/ui/Screen';
 import { useApp } from '../shell/useApp';
+import { useAskBeforeLeaving } from '../shell/useAskBeforeLeaving';
 import { useSingleAttempt } from '../shell/useAttempt';
 import { CarPicker } from './CarPicker';
 import { IntensitySlider, MovingParts, SeedField, SongPace, type ControlProps } from './controls';
 import { TitleField } from './TitleField';
 import { TrimControl } from './TrimControl';
-import { useAskBeforeLeaving } from './useAskBeforeLeaving';
 import { useTrimEdges } from './useTrimEdges';
 
 interface Props {
@@ -43,14 +43,17 @@ export function SetupForm({
 }: Props) {
   const t = useMessages();
   const { preferences } = useApp();
-  const { ask } = useDialogs();
+  const { ask, confirmLoss } = useDialogs();
   const { isBusy, run } = useSingleAttempt();
   const [settings, setSettings] = useState(initial);
   const [title, setTitle] = useState(initialTitle);
   const [seedText, setSeedText] = useState(`${initial.seed}`);
   const choices = { settings, title, seedText };
   const [submitted, setSubmitted] = useState(choices);
-  useAskBeforeLeaving(!compareStructural(choices, submitted));
+  // Elsewhere a choice counts at once, so Back must not drop these unannounced.
+  useAskBeforeLeaving(!compareStructural(choices, submitted), () =>
+    confirmLoss({ title: t.setup.leaveTitle, message: t.setup.leaveMessage, label: t.setup.leave }),
+  );
   const control: ControlProps = {
     settings,
     change: (changes) => setSettings((before) => ({ ...before, ...changes })),

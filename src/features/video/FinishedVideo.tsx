@@ -12,13 +12,16 @@ import { useIsLandscape } from '@/ui/useLayout';
 import { useApp } from '../shell/useApp';
 import { useSingleAttempt } from '../shell/useAttempt';
 import { PictureFrame } from './PictureFrame';
-import { useDiscardVideo } from './useKeepVideo';
+import { useConfirmVideoLoss } from './useConfirmVideoLoss';
 
 const Handover = observer(function Handover() {
   const t = useMessages();
   const { videoMaker, platform } = useApp();
   const { run } = useSingleAttempt();
-  const discard = useDiscardVideo();
+  const confirmLoss = useConfirmVideoLoss();
+  const discard = async () => {
+    if (await confirmLoss()) videoMaker.dismiss();
+  };
   const { canShareVideo } = platform.shareSheet;
   const hasPhotos = platform.gallery.kind === 'photos';
   const isDenied = videoMaker.handovers.includes('denied');

@@ -14,6 +14,7 @@ import { StageAndPanel } from '@/ui/StageAndPanel';
 import { Header } from '../shell/Header';
 import { showPath } from '../shell/navigation';
 import { useApp } from '../shell/useApp';
+import { useAskBeforeLeaving } from '../shell/useAskBeforeLeaving';
 import { useAttempt } from '../shell/useAttempt';
 import { dotted, useShowTitle } from '../show/names';
 import type { ShowProps } from '../show/WithShow';
@@ -21,7 +22,7 @@ import { CutTransport } from './CutTransport';
 import { FinishedVideo } from './FinishedVideo';
 import { Framing } from './Framing';
 import { RenderProgress } from './RenderProgress';
-import { useKeepVideo } from './useKeepVideo';
+import { useConfirmVideoLoss } from './useConfirmVideoLoss';
 import { VideoChoices } from './VideoChoices';
 
 /** The framing, then the progress, then the video. With `?scope=fleet` it opens on the fleet. */
@@ -36,7 +37,7 @@ export const VideoScreen = observer(function VideoScreen({ show }: ShowProps) {
   );
   const card = { title: useShowTitle(show), artist: library.entry(show.id)?.song.artist ?? null };
   useEffect(() => () => videoMaker.dismiss(), [videoMaker, show]);
-  useKeepVideo();
+  useAskBeforeLeaving(videoMaker.wouldLoseVideo, useConfirmVideoLoss());
 
   const { job, isRendering } = videoMaker;
   const { width, height } = VIDEO_FORMATS[setup.choices.aspect];
