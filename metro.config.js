@@ -6,6 +6,11 @@ const config = getDefaultConfig(__dirname);
 // The cache holds each DOM component's absolute path, so two checkouts must not share entries.
 config.cacheVersion = __dirname;
 
+config.transformer.minifierPath = require.resolve('./scripts/minify.cjs');
+
+// Metro would leave one of two cores idle.
+config.maxWorkers = Math.max(2, config.maxWorkers);
+
 // expo-sqlite loads its web engine as an asset.
 config.resolver.assetExts.push('wasm');
 

@@ -27,6 +27,7 @@ const SOURCE_FILES = [
   'metro.config.js',
   'package-lock.json',
   'scripts/appBuild.ts',
+  'scripts/minify.cjs',
 ];
 
 function sourceFingerprint(): string {

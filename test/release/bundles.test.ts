@@ -30,7 +30,7 @@ test.each([
 ])('the %s bundle is the %s edition, and holds no fake', (target, edition) => {
   const bundle = scriptsIn(join('dist', target), /\.js$/);
   expect(
-    [...bundle.matchAll(/\{kind:'(browser|selfHosted|store)'/g)].map(([, kind]) => kind),
+    [...bundle.matchAll(/\{kind:"(browser|selfHosted|store)"/g)].map(([, kind]) => kind),
   ).toEqual([edition]);
   expect(FAKES.filter((mark) => bundle.includes(mark))).toEqual([]);
 });
