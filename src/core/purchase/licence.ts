@@ -1,4 +1,4 @@
-import { makeObservable, observableRef, runInAction } from 'mobx';
+import { compareStructural, makeObservable, observableRef, runInAction } from 'mobx';
 import type { Shelf } from '../library/shelf';
 import type { Change } from '../ports/repository';
 import type { Edition, StoreAnswer } from '../ports/store';
@@ -100,6 +100,7 @@ export class Licence {
   ): Promise<void> {
     return this.inTurn(async () => {
       const entitlement = { ...this.entitlement, ...fields(this.entitlement) };
+      if (!alongWith && compareStructural(entitlement, this.entitlement)) return;
       await this.shelf.commit(() => ({ ...alongWith?.(), values: { entitlement } }));
       runInAction(() => (this.entitlement = entitlement));
     });

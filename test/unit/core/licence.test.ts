@@ -43,6 +43,13 @@ test('a purchase made on another device is found by asking again', async () => {
   expect(licence.isUnlocked).toBe(true);
 });
 
+test('an answer that changes nothing stores nothing', async () => {
+  const { licence, platform } = await phoneWith(new MockStore());
+  const commit = jest.spyOn(platform.repository, 'commit');
+  await licence.askStore();
+  expect(commit).not.toHaveBeenCalled();
+});
+
 test('an answer from before a purchase does not undo it', async () => {
   const store = new MockStore();
   const { licence } = await phoneWith(store);
