@@ -1,4 +1,5 @@
 import { observable, runInAction } from 'mobx';
+import { remembering } from '@/engine/math/remembered';
 import type { FillFile } from '../ports/bytes';
 import type { StoredFile } from '../ports/files';
 import type { Platform } from '../ports/platform';
@@ -11,7 +12,7 @@ import { storedName, type Song } from './song';
  */
 export class SongFiles {
   private readonly whole: Set<string>;
-  private readonly queues = new Map<string, Queue>();
+  private readonly queueOf = remembering<string, Queue>(createQueue);
   private readonly holds = new Set<symbol>();
 
   constructor(
@@ -102,8 +103,6 @@ export class SongFiles {
 
   /** Each file has its own queue, so a slow download holds up no other song. */
   private inTurn<Result>(name: string, job: () => Promise<Result>): Promise<Result> {
-    const queue = this.queues.get(name) ?? createQueue();
-    this.queues.set(name, queue);
-    return queue(job);
+    return this.queueOf(name)(job);
   }
 }

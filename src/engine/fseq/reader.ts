@@ -5,6 +5,7 @@ import {
   LAMP_IDS,
   type ChannelId,
 } from '../cars/channels';
+import { remembered } from '../math/remembered';
 import type { Timeline } from '../show/timeline';
 import type { Violation } from '../validation/violation';
 import { HEADER_BYTES, SHORT_CHANNEL_COUNT, readHeader } from './header';
@@ -50,8 +51,7 @@ export async function readFseq(file: Readable): Promise<Timeline | Violation> {
     for (const id of ids) {
       const place = CHANNEL_NUMBERS[id] - 1;
       if (used[place] === 0) continue;
-      const bytes = channels.get(id) ?? new Uint8Array(frameCount);
-      channels.set(id, bytes);
+      const bytes = remembered(channels, id, () => new Uint8Array(frameCount));
       pickChannel(frames, place, channelCount, bytes.subarray(startFrame));
     }
   }

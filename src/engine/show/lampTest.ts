@@ -10,6 +10,7 @@ import {
   type ZoneId,
 } from '../cars/channels';
 import { CAR_LIMITS } from '../cars/limits';
+import { remembered } from '../math/remembered';
 import { FADE_IN, FADE_OUT, FADE_TIMES_MS, LAMP_ON, type FadeMs } from './commands';
 import type { Timeline } from './timeline';
 
@@ -87,8 +88,8 @@ export function lampTestTimeline(): Timeline {
   LAMP_TEST_STEPS.forEach((step, index) => {
     for (const [id, byte, startMs, lengthMs] of strokesOf(step)) {
       const startFrame = Math.round((index * LAMP_TEST_STEP_MS + startMs) / frameMs);
-      const bytes = channels.get(id) ?? new Uint8Array(frameCount);
-      channels.set(id, bytes.fill(byte, startFrame, startFrame + lengthMs / frameMs));
+      const bytes = remembered(channels, id, () => new Uint8Array(frameCount));
+      bytes.fill(byte, startFrame, startFrame + lengthMs / frameMs);
     }
   });
   return { frameMs, frameCount, channels };
